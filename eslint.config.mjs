@@ -80,6 +80,16 @@ export default defineConfig(
     "^(react|expo|node:|firebase|@/lib/(db|data|ui|integrations|auth|api|sync|time/clock))",
     "Pure rules import no React, I/O or clock.",
   ),
+  wall(
+    "lib/{classifications,format,contracts}/**",
+    "^(react|expo|node:|firebase|@/lib/(domain|db|data|ui|integrations|auth|api|sync|time/clock))",
+    "What the rules build on imports neither them nor I/O.",
+  ),
+  wall(
+    "modules/**",
+    "^@/(?!lib/(contracts|format)/)",
+    "A module imports only contracts and formats.",
+  ),
   wall("lib/data/**", "^@/(lib/ui|app)/", "Data never imports UI."),
   wall(
     "lib/{db,sync,api,auth,integrations}/**",

@@ -4,7 +4,7 @@ import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { clearSharedFiles } from "@/lib/integrations/files/sharedFiles";
 import { ToastHost } from "@/lib/ui/primitives/Toast";
-import { ErrorBoundary } from "@/lib/ui/settings/ErrorBoundary";
+import { ErrorBoundary } from "@/lib/ui/primitives/ErrorBoundary";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 import { PrivacyOnRequest } from "./PrivacyOnRequest";

@@ -1,7 +1,7 @@
 import { Parser } from "htmlparser2";
 import { DEMO_PROFILE } from "@/dev/people/people";
 import { profileSchema, type Profile } from "@/lib/contracts/profile";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { SourceSample } from "@/lib/integrations/health/HealthSource";
 import { isWanted, parseExportDate, sampleOf, type Attributes } from "./exportRecords";
 import type { Scenario } from "./scenario";

@@ -1,5 +1,5 @@
 import { BlobReader, ZipReader } from "@zip.js/zip.js";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { exportReader, NotAnExport } from "./exportXml";
 import { parseScenario, type Scenario } from "./scenario";
 

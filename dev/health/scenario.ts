@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { CATEGORIES, healthSampleSchema } from "@/lib/contracts/health";
 import { profileSchema } from "@/lib/contracts/profile";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { isTimeZone } from "@/lib/time/zones";
 
 const instant = z

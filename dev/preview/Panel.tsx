@@ -1,7 +1,7 @@
 import { useReducer, useState } from "react";
 import { readHealthFile } from "@/dev/health/readFile";
 import { PEOPLE, type PersonId } from "@/dev/people/people";
-import { explain } from "@/lib/format/errors";
+import { explain } from "@/lib/errors";
 import { isoDate } from "@/lib/time/days";
 import { todayAt } from "@/lib/time/zones";
 import { choices } from "./choices";

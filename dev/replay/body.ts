@@ -1,5 +1,5 @@
 import type { Scenario } from "@/dev/health/scenario";
-import { classifyBody } from "@/lib/classifications/classifyBody";
+import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { BODY_MEASURES } from "@/lib/contracts/weighIn";
 import { saveWeighIn } from "@/lib/data/body/actions";
 import type { Database, Tx } from "@/lib/db/database";

@@ -3,7 +3,7 @@ import { stat } from "node:fs/promises";
 import { Readable } from "node:stream";
 import { parseArgs } from "node:util";
 import { readHealthFile, type HealthFile } from "@/dev/health/readFile";
-import { explain, PlainError } from "@/lib/format/errors";
+import { explain, PlainError } from "@/lib/errors";
 import { isTimeZone } from "@/lib/time/zones";
 import { replay } from "./replay";
 

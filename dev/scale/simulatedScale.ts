@@ -6,7 +6,7 @@ import type {
   ScaleLink,
   SearchEvent,
   WeighEvent,
-} from "@/lib/integrations/scale/ScaleLink";
+} from "@/lib/contracts/ScaleLink";
 
 export const SIMULATED_SCALE: Scale = { deviceId: "simulated-5CA1", name: "Simulated scale" };
 

@@ -1,6 +1,6 @@
 import { GoogleSignin } from "@react-native-google-signin/google-signin";
 import { GoogleAuthProvider } from "firebase/auth";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { PlatformAccount } from "./platformAccount";
 import { requireSettings } from "./requireSettings";
 

@@ -1,4 +1,4 @@
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 
 /** Expo inlines only a literal `process.env.NAME`, so the caller passes each value by its name. */
 export function requireSettings<Name extends string>(settings: Record<Name, string | undefined>) {

@@ -1,5 +1,5 @@
-import type { BodyMeasure } from "@/lib/contracts/weighIn";
-import { ADULT_AGE, type Person } from "@/lib/domain/body/size";
+import type { Person, BodyMeasure } from "@/lib/contracts/weighIn";
+import { ADULT_AGE } from "@/lib/contracts/profile";
 import { round } from "@/lib/format/numbers";
 import { referenceFor, type ReferenceId } from "./references";
 import type { Group, Measure, Table } from "./schema";

@@ -1,5 +1,4 @@
-import type { UnitSystem } from "@/lib/contracts/profile";
-import { ADULT_AGE } from "@/lib/domain/body/size";
+import { ADULT_AGE, type UnitSystem } from "@/lib/contracts/profile";
 import { formatMeasure, MEASURE_NAME } from "@/lib/format/body";
 import { CATEGORY_NAME } from "@/lib/format/metrics";
 import { formatDuration, formatNumber } from "@/lib/format/numbers";

@@ -2,6 +2,10 @@ import { z } from "zod";
 
 export const HEIGHT_CM = { min: 90, max: 250 };
 
+export const ADULT_AGE = 18;
+/** The age from which the WHO's advice for older adults applies. */
+export const OLDER_AGE = 65;
+
 export const profileSchema = z.object({
   sex: z.enum(["male", "female"]),
   birthDate: z.iso.date(),

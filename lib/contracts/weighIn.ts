@@ -45,3 +45,6 @@ export const weighInSchema = z.object({
   boneMassKg: estimate,
 });
 export type WeighIn = z.infer<typeof weighInSchema>;
+
+/** What the formulas need to know of whoever stands on the scale. */
+export type Person = Pick<WeighIn, "sex" | "ageYears" | "heightCm">;

@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { explain } from "@/lib/format/errors";
+import { explain } from "@/lib/errors";
 
 /** Something that the user starts and that can fail. `run` resolves to whether it worked. */
 export function useAction<Args extends unknown[]>(

@@ -1,6 +1,6 @@
 import { useEffect, useReducer, useState } from "react";
 import type { Tx } from "@/lib/db/database";
-import { explain } from "@/lib/format/errors";
+import { explain } from "@/lib/errors";
 import { oneAtATime } from "@/lib/oneAtATime";
 import { currentMoment } from "@/lib/time/clock";
 import type { Moment } from "@/lib/time/zones";

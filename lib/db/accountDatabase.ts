@@ -2,7 +2,7 @@ import { CryptoDigestAlgorithm, digestStringAsync, getRandomValues } from "expo-
 import { Directory, Paths } from "expo-file-system";
 import * as Keychain from "expo-secure-store";
 import { openDatabaseAsync } from "expo-sqlite";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { excludeFromBackup } from "@/modules/backup-exclusion";
 import type { Connection } from "./connection";
 import { openDatabase, type Database } from "./database";

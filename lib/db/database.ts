@@ -1,5 +1,5 @@
 import { drizzle, type SqliteRemoteDatabase } from "drizzle-orm/sqlite-proxy";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { Connection } from "./connection";
 import { migrate } from "./migrate";
 import { install, users } from "./schema/account";

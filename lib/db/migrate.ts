@@ -1,4 +1,4 @@
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { Connection } from "./connection";
 import steps from "./migrations/steps.json";
 

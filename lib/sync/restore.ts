@@ -1,7 +1,7 @@
 import { pageSchema } from "@/lib/contracts/sync";
 import { recomputeDays } from "@/lib/db/recomputeDays";
 import { readRestoreState, saveRestoredPage } from "@/lib/db/restored";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { Queue } from "./position";
 
 interface Options {

@@ -1,4 +1,4 @@
-import type { ScaleLink, WeighEvent } from "@/lib/integrations/scale/ScaleLink";
+import type { ScaleLink, WeighEvent } from "@/lib/contracts/ScaleLink";
 import type { Frame } from "./frame";
 import { hearFrames } from "./radio";
 

@@ -6,7 +6,7 @@ import {
   type BleError,
   type Subscription,
 } from "react-native-ble-plx";
-import type { LinkEvent, LinkFault, Stop } from "@/lib/integrations/scale/ScaleLink";
+import type { LinkEvent, LinkFault, Stop } from "@/lib/contracts/ScaleLink";
 import { decodeFrame, SERVICE, type Frame } from "./frame";
 import { askToScan } from "./permission";
 

@@ -1,5 +1,5 @@
 import { createHash, randomUUID } from "node:crypto";
-import { explain } from "@/lib/format/errors";
+import { explain } from "@/lib/errors";
 
 const sha256 = (text) => createHash("sha256").update(text).digest("hex");
 const signInAsync = jest.fn();

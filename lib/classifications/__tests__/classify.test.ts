@@ -2,7 +2,7 @@ import fc from "fast-check";
 import { BODY_MEASURES } from "@/lib/contracts/weighIn";
 import { measure } from "@/lib/domain/body/measures";
 import { classify, tableOf } from "../classify";
-import { classifyBody } from "../classifyBody";
+import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { REFERENCES } from "../references";
 import { describeOwnRange, describeRange } from "../words";
 

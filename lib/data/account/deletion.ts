@@ -3,7 +3,7 @@ import { server } from "@/lib/api/server";
 import { signOut } from "@/lib/auth/auth";
 import { isRefusal } from "@/lib/contracts/sync";
 import { eraseAccountDatabase } from "@/lib/db/accountDatabase";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { clearSharedFiles } from "@/lib/integrations/files/sharedFiles";
 
 const INTENT_KEY = "deletion";

@@ -5,7 +5,7 @@ import { platformAccount } from "@/lib/auth/platformAccount";
 import { isRefusal } from "@/lib/contracts/sync";
 import { openAccountDatabase } from "@/lib/db/accountDatabase";
 import type { Database } from "@/lib/db/database";
-import { explain, PlainError } from "@/lib/format/errors";
+import { explain, PlainError } from "@/lib/errors";
 import { clearSharedFiles } from "@/lib/integrations/files/sharedFiles";
 import { openHealthSource } from "@/lib/integrations/health/openHealthSource";
 import { oneAtATime } from "@/lib/oneAtATime";

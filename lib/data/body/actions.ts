@@ -12,7 +12,7 @@ import {
 import { CURRENT_FORMULA } from "@/lib/domain/body/formulas";
 import { measure } from "@/lib/domain/body/measures";
 import { isInRange, type Reading } from "@/lib/domain/body/reading";
-import type { Scale } from "@/lib/integrations/scale/ScaleLink";
+import type { Scale } from "@/lib/contracts/ScaleLink";
 import { ageOn } from "@/lib/time/days";
 import { todayAt, type Moment } from "@/lib/time/zones";
 

@@ -1,5 +1,5 @@
 import { isInRange, type Reading } from "@/lib/domain/body/reading";
-import type { LinkFault, Scale, ScaleLink, Stop } from "@/lib/integrations/scale/ScaleLink";
+import type { LinkFault, Scale, ScaleLink, Stop } from "@/lib/contracts/ScaleLink";
 
 const SEARCH_MS = 15_000;
 /** Time to take socks off and step on, and then as long again to stand still. */

@@ -1,5 +1,5 @@
 import { useEffect, useRef } from "react";
-import type { Stop } from "@/lib/integrations/scale/ScaleLink";
+import type { Stop } from "@/lib/contracts/ScaleLink";
 
 /** Runs one use of the radio at a time, and ends it when the screen closes. */
 export function useListening() {

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { useAction } from "@/lib/data/useAction";
-import type { Scale } from "@/lib/integrations/scale/ScaleLink";
+import type { Scale } from "@/lib/contracts/ScaleLink";
 import { currentMoment } from "@/lib/time/clock";
 import { scaleLink } from "@/modules/mi-scale";
 import { pairScale } from "./actions";

@@ -3,7 +3,7 @@ import { useState } from "react";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { measure, type Measured } from "@/lib/domain/body/measures";
 import { isInDoubt, type Reading, type Who } from "@/lib/domain/body/reading";
-import type { Person } from "@/lib/domain/body/size";
+import type { Person } from "@/lib/contracts/weighIn";
 import { currentMoment } from "@/lib/time/clock";
 import type { Moment } from "@/lib/time/zones";
 import { scaleLink } from "@/modules/mi-scale";

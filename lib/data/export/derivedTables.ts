@@ -1,6 +1,6 @@
 import { METRICS } from "@/lib/contracts/health";
 import { BODY_MEASURES, type WeighIn } from "@/lib/contracts/weighIn";
-import { classifyBody } from "@/lib/classifications/classifyBody";
+import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { REFERENCES } from "@/lib/classifications/references";
 import { loadHistory } from "@/lib/data/readiness/loadReport";
 import { loadTargets } from "@/lib/data/targets/loadTargets";

@@ -1,6 +1,6 @@
 import { setStringAsync } from "expo-clipboard";
 import type { Database } from "@/lib/db/database";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { shareFile } from "@/lib/integrations/files/sharedFiles";
 import { currentMoment } from "@/lib/time/clock";
 import { isoDate } from "@/lib/time/days";

@@ -1,4 +1,4 @@
-import { classifyBody } from "@/lib/classifications/classifyBody";
+import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { referenceById } from "@/lib/classifications/references";
 import { METRICS } from "@/lib/contracts/health";
 import type { UnitSystem } from "@/lib/contracts/profile";

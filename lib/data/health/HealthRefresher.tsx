@@ -10,7 +10,7 @@ import {
 } from "react";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { onWakeUp } from "@/lib/data/wakeUps";
-import { explain } from "@/lib/format/errors";
+import { explain } from "@/lib/errors";
 import { oneAtATime } from "@/lib/oneAtATime";
 import { currentMoment } from "@/lib/time/clock";
 import { refreshHealth } from "./refreshHealth";

@@ -1,6 +1,6 @@
 import type { Tx } from "@/lib/db/database";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
-import { groupBy } from "@/lib/domain/daily/groups";
+import { groupBy } from "@/lib/lists";
 import { metricOfPart, type MissingPart } from "@/lib/domain/readiness/missing";
 import { pointsOf } from "@/lib/domain/readiness/points";
 import { PARTS, SLEEP_TARGET_MIN, type Part, type PartName } from "@/lib/domain/readiness/score";

@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { explain } from "@/lib/format/errors";
+import { explain } from "@/lib/errors";
 import { pickPhoto, takeIn } from "@/lib/integrations/scan/photos";
 import { scanOf, withPreview, type Scan } from "./scan";
 

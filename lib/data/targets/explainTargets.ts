@@ -1,5 +1,6 @@
 import { TARGET_FIGURES, type ReferenceId } from "@/lib/classifications/references";
-import { ADULT_AGE, bmrOf } from "@/lib/domain/body/size";
+import { bmrOf } from "@/lib/domain/body/size";
+import { ADULT_AGE } from "@/lib/contracts/profile";
 import { formatNumber } from "@/lib/format/numbers";
 import { formatHeight, formatWeight } from "@/lib/format/units";
 import type { Targets } from "./loadTargets";

@@ -2,7 +2,7 @@ import { againstUsual, describeDay, describeValue } from "@/lib/data/metric/word
 import { CAVEAT_WORDS, describeChange, howToGet } from "@/lib/data/readiness/words";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
-import { largest } from "@/lib/domain/daily/groups";
+import { largest } from "@/lib/lists";
 import type { DayReport } from "@/lib/domain/readiness/report";
 import { keepItLight, type Readiness } from "@/lib/domain/readiness/score";
 import type { ScoreChange } from "@/lib/domain/readiness/shown";

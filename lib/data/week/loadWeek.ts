@@ -3,7 +3,7 @@ import { readCategoriesOn } from "@/lib/db/permissions";
 import { readProfile } from "@/lib/db/profile";
 import { readSummaries } from "@/lib/db/summaries";
 import { readWorkouts } from "@/lib/db/workouts";
-import { ADULT_AGE } from "@/lib/domain/body/size";
+import { ADULT_AGE } from "@/lib/contracts/profile";
 import { firstDayOfWeek, WEEK_DAYS, weekOf } from "@/lib/domain/week/week";
 import { ageOn } from "@/lib/time/days";
 import { todayAt, type Moment } from "@/lib/time/zones";

@@ -1,4 +1,4 @@
-import type { Person } from "./size";
+import type { Person } from "@/lib/contracts/weighIn";
 
 interface Inputs {
   kg: number;

@@ -1,7 +1,7 @@
 import type { Sex, UnitSystem } from "@/lib/contracts/profile";
 import { parseTypedNumber, type Typed } from "@/lib/format/typedNumber";
 import { parseHeight, type HeightText } from "@/lib/format/units";
-import type { Person } from "./size";
+import type { Person } from "@/lib/contracts/weighIn";
 
 const GUEST_AGE = { min: 6, max: 100 };
 

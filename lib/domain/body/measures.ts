@@ -1,7 +1,8 @@
-import type { WeighIn } from "@/lib/contracts/weighIn";
+import type { Person, WeighIn } from "@/lib/contracts/weighIn";
 import { compositionOf, CURRENT_FORMULA, type FormulaVersion } from "./formulas";
 import type { Reading } from "./reading";
-import { ADULT_AGE, bmiOf, bmrOf, type Person } from "./size";
+import { bmiOf, bmrOf } from "./size";
+import { ADULT_AGE } from "@/lib/contracts/profile";
 
 /** A weigh-in's values, without its place in anyone's history. */
 export type Measured = Omit<WeighIn, "id" | "takenAt" | "timeZone">;

@@ -1,9 +1,4 @@
-import type { WeighIn } from "@/lib/contracts/weighIn";
-
-/** What the formulas need to know of whoever stands on the scale. */
-export type Person = Pick<WeighIn, "sex" | "ageYears" | "heightCm">;
-
-export const ADULT_AGE = 18;
+import type { Person } from "@/lib/contracts/weighIn";
 
 export const bmiOf = (weightKg: number, heightCm: number) => weightKg / (heightCm / 100) ** 2;
 

@@ -4,7 +4,8 @@ import { keepItLight } from "@/lib/domain/readiness/score";
 import type { Week } from "@/lib/domain/week/week";
 import { countOf } from "@/lib/format/numbers";
 import { SLEEP_TARGET } from "./changes";
-import { isShortNight, isWorse, OLDER_AGE, type Finding, type Morning } from "./findings";
+import { isShortNight, isWorse, type Finding, type Morning } from "./findings";
+import { OLDER_AGE } from "@/lib/contracts/profile";
 import { rotate } from "./rotate";
 
 type Wordings = (string | false)[];

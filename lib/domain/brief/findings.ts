@@ -1,7 +1,7 @@
 import { METRICS, type Metric, type SteadinessClass } from "@/lib/contracts/health";
 import { BAND_Z, growsAllDay, isPartNight } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
-import { largest } from "@/lib/domain/daily/groups";
+import { largest } from "@/lib/lists";
 import { pointsOf, type PartPoints } from "@/lib/domain/readiness/points";
 import type { DayReport } from "@/lib/domain/readiness/report";
 import { SHORT_SLEEP_MIN, SLEEP_TARGET_MIN, type PartName } from "@/lib/domain/readiness/score";
@@ -15,9 +15,6 @@ export interface Morning {
   steadiness: Exclude<SteadinessClass, "ok"> | null;
   ageYears: number;
 }
-
-/** The age from which the WHO's advice for older adults applies. */
-export const OLDER_AGE = 65;
 
 export type MetricKind =
   /** Three or more days outside the usual range. */

@@ -1,14 +1,7 @@
 import type { ReferenceId } from "@/lib/classifications/references";
-import { ADULT_AGE } from "@/lib/domain/body/size";
+import { OLDER_AGE, ADULT_AGE } from "@/lib/contracts/profile";
 import { keepItLight } from "@/lib/domain/readiness/score";
-import {
-  isOutside,
-  isShortNight,
-  isWorse,
-  OLDER_AGE,
-  type Finding,
-  type Morning,
-} from "./findings";
+import { isOutside, isShortNight, isWorse, type Finding, type Morning } from "./findings";
 import { rotate } from "./rotate";
 
 /** What studies found in groups of people. It never names the cause for this person. */

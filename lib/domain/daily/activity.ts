@@ -1,7 +1,7 @@
 import { HOUR_MS } from "@/lib/time/days";
 import { wallClock } from "@/lib/time/zones";
-import { groupBy, sourceOf } from "./groups";
-import type { Reading } from "./summary";
+import { groupBy } from "@/lib/lists";
+import { sourceOf, type Reading } from "./summary";
 
 /** A longer sample is a total for its day. */
 export const DAY_TOTAL_FROM_MS = 3 * HOUR_MS;

@@ -1,7 +1,7 @@
 import { DAY_MS, HOUR_MS } from "@/lib/time/days";
 import type { Span } from "@/lib/time/spans";
 import { dayAt, wallClock } from "@/lib/time/zones";
-import { groupBy } from "./groups";
+import { groupBy } from "@/lib/lists";
 import type { HrvBySeries, Reading } from "./summary";
 
 function meansBySeries(readings: readonly Reading[]): HrvBySeries {

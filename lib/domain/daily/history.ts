@@ -1,6 +1,6 @@
 import type { Category, Metric } from "@/lib/contracts/health";
 import type { Day } from "@/lib/time/days";
-import { largest } from "./groups";
+import { largest } from "@/lib/lists";
 import { categoryBits, type DaySummary } from "./summary";
 
 /** A value for each day that has one. */

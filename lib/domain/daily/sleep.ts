@@ -1,8 +1,8 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS, type Day } from "@/lib/time/days";
 import { coveredMs, type Span } from "@/lib/time/spans";
 import { wallClock } from "@/lib/time/zones";
-import { groupBy, largest, sourceOf } from "./groups";
-import type { Reading } from "./summary";
+import { groupBy, largest } from "@/lib/lists";
+import { sourceOf, type Reading } from "./summary";
 
 export const SESSION_GAP_MS = 2 * HOUR_MS;
 /** A session that ends at 18:00 or later belongs to the next day. */

@@ -2,10 +2,10 @@ import { CATEGORY_OF_TYPE, type Category } from "@/lib/contracts/health";
 import type { Day } from "@/lib/time/days";
 import { dayAt } from "@/lib/time/zones";
 import { countingWorkouts, exerciseValues, mergeSources } from "./activity";
-import { groupBy, startDay } from "./groups";
+import { groupBy } from "@/lib/lists";
 import { hrvDuring, hrvInSmallHours, midpointDay } from "./heart";
 import { mainSession, sleepSessions, sleepValues } from "./sleep";
-import { categoryBits, emptySummary, type DaySummary, type Reading } from "./summary";
+import { startDay, categoryBits, emptySummary, type DaySummary, type Reading } from "./summary";
 
 const byText = (a: string | null, b: string | null) =>
   a === b ? 0 : (a ?? "") < (b ?? "") ? -1 : 1;

@@ -1,8 +1,13 @@
 import { CATEGORIES, type Category, type HealthSample } from "@/lib/contracts/health";
 import type { Day } from "@/lib/time/days";
+import { dayAt } from "@/lib/time/zones";
 
 /** The part of a sample that a day's values depend on. */
 export type Reading = Omit<HealthSample, "externalId" | "unit" | "recordId">;
+
+export const startDay = (reading: Reading) => dayAt(reading.start, reading.timeZone);
+
+export const sourceOf = (reading: Reading) => reading.sourceDevice;
 
 /** Mean HRV in ms, by series. A series is one kind from one source: "hrvSdnn|Apple Watch". */
 export type HrvBySeries = Record<string, number>;

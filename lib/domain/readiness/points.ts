@@ -1,4 +1,4 @@
-import { largest } from "@/lib/domain/daily/groups";
+import { largest } from "@/lib/lists";
 import { round } from "@/lib/format/numbers";
 import { PARTS, type Part, type PartName, type Readiness } from "./score";
 

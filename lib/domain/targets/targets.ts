@@ -1,7 +1,8 @@
 import { classify } from "@/lib/classifications/classify";
 import { TARGET_FIGURES } from "@/lib/classifications/references";
-import type { Profile } from "@/lib/contracts/profile";
-import { ADULT_AGE, bmiOf, bmrOf, type Person } from "@/lib/domain/body/size";
+import { ADULT_AGE, type Profile } from "@/lib/contracts/profile";
+import { bmiOf, bmrOf } from "@/lib/domain/body/size";
+import type { Person } from "@/lib/contracts/weighIn";
 import { SLEEP_TARGET_MIN } from "@/lib/domain/readiness/score";
 import { round } from "@/lib/format/numbers";
 

@@ -1,4 +1,4 @@
-import { groupBy } from "@/lib/domain/daily/groups";
+import { groupBy } from "@/lib/lists";
 import { DAY_MS, HOUR_MS } from "@/lib/time/days";
 import { joinSpans } from "@/lib/time/spans";
 import type { Feed } from "./feeds";

@@ -7,7 +7,7 @@ import {
 } from "@kingstinct/react-native-healthkit";
 import { Linking } from "react-native";
 import { CATEGORIES, type Category } from "@/lib/contracts/health";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { readingFrom } from "./feeds";
 import { healthKitFeeds, TYPES } from "./healthKit/feeds";
 import type { HealthSource } from "./HealthSource";

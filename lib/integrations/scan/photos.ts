@@ -1,7 +1,7 @@
 import { ImageManipulator } from "expo-image-manipulator";
 import { launchImageLibraryAsync } from "expo-image-picker";
 import { longSideOf, noLongerThan } from "@/lib/domain/scan/perspective";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { removeWorkingFile } from "@/lib/integrations/scan/workingFiles";
 import { pictureOf, type Picture } from "./picture";
 

@@ -1,5 +1,5 @@
 import { whyNoComposition, type Measured } from "@/lib/domain/body/measures";
-import { ADULT_AGE } from "@/lib/domain/body/size";
+import { ADULT_AGE } from "@/lib/contracts/profile";
 import { Banner } from "@/lib/ui/primitives/Banner";
 
 const WORDS = {

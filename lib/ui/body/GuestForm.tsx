@@ -2,7 +2,7 @@ import { useState } from "react";
 import { StyleSheet } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import { parseGuest, type GuestText } from "@/lib/domain/body/guest";
-import type { Person } from "@/lib/domain/body/size";
+import type { Person } from "@/lib/contracts/weighIn";
 import { NO_HEIGHT } from "@/lib/format/units";
 import { AskBeforeLeaving } from "@/lib/ui/primitives/AskBeforeLeaving";
 import { Button } from "@/lib/ui/primitives/Button";

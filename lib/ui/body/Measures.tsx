@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { classifyBody } from "@/lib/classifications/classifyBody";
+import { classifyBody } from "@/lib/domain/body/classifyBody";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import type { Measured } from "@/lib/domain/body/measures";
 import { listMeasures } from "@/lib/format/body";

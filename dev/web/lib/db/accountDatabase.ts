@@ -4,7 +4,7 @@ import { seedAccount } from "@/dev/preview/seed";
 import { stage } from "@/dev/preview/stage";
 import { openDatabase, type Database } from "@/lib/db/database";
 import { expoConnection } from "@/lib/db/expoConnection";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 
 // The browser's SQLite has no encryption, and no way to list its files.
 const FILE_KEY = "preview.database.";

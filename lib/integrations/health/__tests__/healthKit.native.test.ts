@@ -1,5 +1,5 @@
 import { newestSteadiness } from "@/lib/db/summaries";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import { DAY_MS } from "@/lib/time/days";
 import { at, phone } from "@/test/support/health/phone";
 import { ALL_TIME, classify, INSTALL, phoneWith, sample } from "@/test/support/health/stores";

@@ -5,7 +5,7 @@ import {
   openHealthConnectSettings,
   SdkAvailabilityStatus,
 } from "react-native-health-connect";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { Span } from "@/lib/time/spans";
 
 const NEEDS_UPDATE = SdkAvailabilityStatus.SDK_UNAVAILABLE_PROVIDER_UPDATE_REQUIRED;

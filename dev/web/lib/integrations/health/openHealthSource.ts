@@ -4,7 +4,7 @@ import { PEOPLE, type Person } from "@/dev/people/people";
 import { previewChoice } from "@/dev/preview/choices";
 import { stage, stageMoment, stageScenario } from "@/dev/preview/stage";
 import { CATEGORIES } from "@/lib/contracts/health";
-import { PlainError } from "@/lib/format/errors";
+import { PlainError } from "@/lib/errors";
 import type { HealthSource, SourceSample } from "@/lib/integrations/health/HealthSource";
 import { todayAt } from "@/lib/time/zones";
 

@@ -1,7 +1,7 @@
 import { Component, type ReactNode } from "react";
-import { explain } from "@/lib/format/errors";
-import { Screen } from "@/lib/ui/primitives/Screen";
-import { NothingYet } from "@/lib/ui/primitives/ScreenStates";
+import { explain } from "@/lib/errors";
+import { Screen } from "./Screen";
+import { NothingYet } from "./ScreenStates";
 
 interface State {
   message: string | null;

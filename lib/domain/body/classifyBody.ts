@@ -1,7 +1,7 @@
 import type { BodyClass, BodyMeasure } from "@/lib/contracts/weighIn";
-import type { Measured } from "@/lib/domain/body/measures";
-import { bmiOf, bmrOf } from "@/lib/domain/body/size";
-import { classify, cutoffsOf, type Placement } from "./classify";
+import type { Measured } from "./measures";
+import { bmiOf, bmrOf } from "./size";
+import { classify, cutoffsOf, type Placement } from "@/lib/classifications/classify";
 
 const ffmiOf = ({ weightKg, bodyFatPct, heightCm }: Measured) =>
   bodyFatPct === null ? null : bmiOf(weightKg * (1 - bodyFatPct / 100), heightCm);
