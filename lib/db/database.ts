@@ -1,5 +1,5 @@
 import { drizzle, type SqliteRemoteDatabase } from "drizzle-orm/sqlite-proxy";
-import { PlainError } from "@/lib/errors";
+import { PlainError, StorageFull } from "@/lib/errors";
 import type { Connection } from "./connection";
 import { migrate } from "./migrate";
 import { install, users } from "./schema/account";
@@ -31,7 +31,9 @@ async function atomically<T>(sql: Connection, work: () => Promise<T>): Promise<T
   } catch (error) {
     // After some errors, such as a full disk, SQLite has rolled back already.
     await sql.exec("rollback").catch(() => undefined);
-    throw error;
+    // The query builder wraps SQLite's error in one of its own.
+    const cause = String((error as Error | null)?.cause ?? error);
+    throw cause.includes("database or disk is full") ? new StorageFull() : error;
   }
 }
 

@@ -14,7 +14,8 @@ const storage = previewChoice("Storage", { works: "Works", full: "Full: every sa
 const fileOf = (uid: string) => `${stage.phoneId}-${uid}`;
 
 async function erase(file: string) {
-  await deleteDatabaseAsync(file);
+  // The browser's SQLite has a pool of six files, and keeps a deleted database's journal in it.
+  for (const name of [file, `${file}-journal`]) await deleteDatabaseAsync(name);
   localStorage.removeItem(FILE_KEY + file);
 }
 
@@ -43,7 +44,9 @@ export async function openAccountDatabase(uid: string): Promise<Database> {
       db.transaction(async (tx) => {
         if (storage.get() === "works") return work(tx);
         await tx.sql.exec("pragma query_only = on");
-        return work(tx).finally(() => tx.sql.exec("pragma query_only = off"));
+        return work(tx)
+          .catch(() => Promise.reject(new Error("database or disk is full")))
+          .finally(() => tx.sql.exec("pragma query_only = off"));
       }),
   };
 }
