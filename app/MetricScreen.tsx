@@ -1,7 +1,8 @@
 import { useState } from "react";
 import { useMetricDetail } from "@/lib/data/metric/useMetricDetail";
 import { USUAL_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
-import { figureOf, shortName } from "@/lib/format/metrics";
+import { figureOf } from "@/lib/format/metrics";
+import { TRAITS } from "@/lib/metricTraits";
 import { RANGES } from "@/lib/ui/charts/ranges";
 import { MarksCard } from "@/lib/ui/metric/MarksCard";
 import { StagesCard } from "@/lib/ui/metric/StagesCard";
@@ -21,11 +22,11 @@ export function MetricScreen({ route, navigation }: ScreenProps<"Metric">) {
   const windowDays = chosen ?? query.data?.baseline.windowDays ?? USUAL_WINDOW;
   const openPermissions = {
     label: "Open Permissions",
-    onPress: () => navigation.navigate("Permissions", { from: shortName(metric) }),
+    onPress: () => navigation.navigate("Permissions", { from: TRAITS[metric].shortName }),
   };
   return (
     <Screen
-      title={shortName(metric)}
+      title={TRAITS[metric].shortName}
       back={from}
       accessory={<Select label="Range" options={RANGES} value={windowDays} onChange={setChosen} />}
     >

@@ -1,3 +1,6 @@
+import { useIsFocused } from "@react-navigation/native";
+import { useEffect } from "react";
+import { rememberShown } from "@/lib/data/today/rememberShown";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { useModelWording } from "@/lib/data/brief/useModelWording";
 import { useHealthRefresh } from "@/lib/data/health/HealthRefresher";
@@ -53,6 +56,11 @@ export function TodayScreen() {
   useModelWording(running ? undefined : query.data?.brief);
   // Until the first month is in, the cards would wrongly say that there is no data.
   const awaitingFirstMonth = running && query.data?.nothingReadYet;
+  const { db } = useAccount();
+  const onScreen = useIsFocused() && !awaitingFirstMonth ? query.data : undefined;
+  useEffect(() => {
+    if (onScreen) rememberShown(db, onScreen).catch(() => undefined);
+  }, [db, onScreen]);
 
   return (
     <Screen

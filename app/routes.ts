@@ -5,6 +5,7 @@ import type {
 } from "@react-navigation/native-stack";
 import type { Tab } from "@/components/navigation/Switcher";
 import type { Metric } from "@/lib/contracts/health";
+import type { Day } from "@/lib/time/days";
 
 /** A screen that opens from several places is told which, for its back link. */
 interface From {
@@ -14,7 +15,9 @@ interface From {
 export type Routes = {
   Home: { tab: Tab };
   Score: undefined;
-  Metric: From & { metric: Metric };
+  Metric: From & { metric: Metric; day?: Day };
+  Day: From & { day: Day };
+  Trends: undefined;
   Targets: From;
   WeighIn: undefined;
   PairScale: From;

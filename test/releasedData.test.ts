@@ -5,6 +5,7 @@ import { nodeConnection } from "@/dev/node/sqlite";
 import { writeExport } from "@/lib/data/export/writeExport";
 import { loadToday } from "@/lib/data/today/loadToday";
 import { openDatabase } from "@/lib/db/database";
+import { rebuildDays } from "@/lib/db/rebuildDays";
 import { openAsSqlCipher } from "./support/nativeSqlite";
 
 // Each release adds its files to test/fixtures and its number here. Older ones are never rewritten.
@@ -39,12 +40,15 @@ describe.each(RELEASES)("what release %s stored", (release) => {
     const { tables } = JSON.parse(text);
     for (const [name, rows] of Object.entries(exported.tables)) {
       expect([name, rows.length > 0]).toEqual([name, true]);
-      if (!DERIVED.includes(name)) expect(tables[name]).toMatchObject(rows);
+      // A workout's row is made from its sample, and gets a new id each time.
+      const kept = name === "workouts" ? rows.map(({ id, ...row }) => row) : rows;
+      if (!DERIVED.includes(name)) expect(tables[name]).toMatchObject(kept);
       expect(Object.keys(tables[name][0])).toEqual(expect.arrayContaining(Object.keys(rows[0])));
     }
   });
 
   test("shows the score that it showed then", async () => {
+    await rebuildDays(db);
     const { report } = await db.transaction((tx) => loadToday(tx, moment));
     expect(report.readiness.score).toBeGreaterThan(0);
     expect(report.readiness.score).toBe(exported.tables.shownScores.at(-1).readiness);

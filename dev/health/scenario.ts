@@ -2,6 +2,7 @@ import { z } from "zod";
 import { CATEGORIES, healthSampleSchema } from "@/lib/contracts/health";
 import { profileSchema } from "@/lib/contracts/profile";
 import { PlainError } from "@/lib/errors";
+import { dayFromIso } from "@/lib/time/days";
 import { isTimeZone } from "@/lib/time/zones";
 
 const instant = z
@@ -10,6 +11,8 @@ const instant = z
     error: "expected a time with its offset, such as 2026-03-12T07:00:00+01:00",
   })
   .transform(Date.parse);
+
+const day = z.iso.date().transform(dayFromIso);
 
 const { kind, platformClass } = healthSampleSchema.shape;
 
@@ -52,6 +55,8 @@ const scenarioSchema = z.object({
       }),
     )
     .optional(),
+  restingSince: day.optional(),
+  nightsLeftOut: z.array(day).optional(),
   modelText: z.string().optional(),
 });
 

@@ -2,6 +2,7 @@ import { MOST_MORNINGS, saveOldWeighIns } from "@/dev/people/madeUpWeighIns";
 import { onboard } from "@/dev/people/onboard";
 import { PEOPLE, type PersonId } from "@/dev/people/people";
 import { saveScenarioWeighIns } from "@/dev/replay/body";
+import { saveScenarioSay } from "@/dev/replay/say";
 import { SIMULATED_SCALE } from "@/dev/scale/simulatedScale";
 import { pairScale } from "@/lib/data/body/actions";
 import type { Database } from "@/lib/db/database";
@@ -29,5 +30,6 @@ export async function seedAccount(db: Database): Promise<void> {
   if (mornings || scenario?.weighIns) await pairScale(db, SIMULATED_SCALE, moment);
   if (mornings) await saveOldWeighIns(db, profile, moment, mornings);
   if (scenario) await saveScenarioWeighIns(db, scenario);
+  if (scenario) await saveScenarioSay(db, scenario);
   localStorage.setItem(SEEDED_KEY, stage.phoneId);
 }

@@ -33,7 +33,7 @@ async function describeBaselines(tx: Tx, moment: Moment) {
 export async function describeScreens(tx: Tx, moment: Moment) {
   const { report, tiles, steadiness } = await loadToday(tx, moment);
   const { score, verdict, parts, caveats } = report.readiness;
-  const days = await loadDays(tx, 0, report.day);
+  const days = await loadDays(tx, moment, 0, report.day);
   return {
     today: {
       date: isoDate(report.day),

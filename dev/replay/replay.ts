@@ -4,10 +4,12 @@ import { openMemoryDatabase } from "@/dev/node/sqlite";
 import { onboard } from "@/dev/people/onboard";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import { loadToday } from "@/lib/data/today/loadToday";
+import { rememberShown } from "@/lib/data/today/rememberShown";
 import { savePermission } from "@/lib/db/permissions";
 import { saveScenarioWeighIns } from "./body";
 import { replayBrief } from "./brief";
 import { describeScreens } from "./output";
+import { saveScenarioSay } from "./say";
 
 /** Feeds a scenario to the app's own import, storage and screen data, on an empty database. */
 export async function replay(scenario: Scenario) {
@@ -18,6 +20,7 @@ export async function replay(scenario: Scenario) {
   try {
     await onboard(db, scenario.profile);
     await saveScenarioWeighIns(db, scenario);
+    await saveScenarioSay(db, scenario);
     store.put(scenario.samples);
     await refreshHealth(db, store, moment);
     for (const category of scenario.categoriesOff ?? []) {
@@ -25,7 +28,7 @@ export async function replay(scenario: Scenario) {
     }
 
     if (later) {
-      await db.transaction((tx) => loadToday(tx, moment));
+      await rememberShown(db, await db.transaction((tx) => loadToday(tx, moment)));
       moment = { now: later.now ?? moment.now, timeZone };
       store.remove(later.deleted);
       store.put(later.added);

@@ -1,4 +1,4 @@
-import type { Reading } from "@/lib/domain/body/reading";
+import type { Reading } from "@/lib/contracts/weighIn";
 import type {
   LinkEvent,
   LinkFault,

@@ -1,4 +1,4 @@
-import type { Reading } from "@/lib/domain/body/reading";
+import type { Reading } from "./weighIn";
 
 export interface Scale {
   /** Names the scale on this phone only: iOS gives each phone its own id for a device. */

@@ -9,6 +9,7 @@ export const CATEGORIES = [
   "exercise",
   "workouts",
   "steadiness",
+  "weight",
 ] as const;
 export type Category = (typeof CATEGORIES)[number];
 
@@ -23,6 +24,8 @@ export const CATEGORY_OF_TYPE = {
   sleepDeep: "sleep",
   sleepRem: "sleep",
   sleepCore: "sleep",
+  /** No sleep. It is kept only to say why a phone that records nothing else shows none. */
+  timeInBed: "sleep",
   hrvSdnn: "hrv",
   hrvRmssd: "hrv",
   restingHr: "rhr",
@@ -30,6 +33,7 @@ export const CATEGORY_OF_TYPE = {
   exerciseMin: "exercise",
   workout: "workouts",
   walkingSteadiness: "steadiness",
+  weight: "weight",
 } as const satisfies Record<string, Category>;
 export type SampleType = keyof typeof CATEGORY_OF_TYPE;
 export const SAMPLE_TYPES = Object.keys(CATEGORY_OF_TYPE) as SampleType[];
@@ -47,7 +51,7 @@ export type SteadinessClass = z.infer<typeof steadinessClass>;
 export const healthSampleSchema = z.object({
   externalId: z.string().min(1).max(400),
   type: z.enum(SAMPLE_TYPES),
-  /** Minutes for sleep, exercise and workouts; else ms, beats a minute, steps or percent. */
+  /** Minutes for sleep, exercise and workouts; else ms, beats a minute, steps, percent or kg. */
   value: z.number(),
   unit: z.string().max(40),
   start: z.number(),

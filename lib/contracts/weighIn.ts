@@ -48,3 +48,6 @@ export type WeighIn = z.infer<typeof weighInSchema>;
 
 /** What the formulas need to know of whoever stands on the scale. */
 export type Person = Pick<WeighIn, "sex" | "ageYears" | "heightCm">;
+
+/** What a scale gives once the weight has settled. Through socks it finds no impedance. */
+export type Reading = Pick<WeighIn, "weightKg" | "impedanceOhm">;

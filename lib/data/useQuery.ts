@@ -1,3 +1,4 @@
+import { getCalendars } from "expo-localization";
 import { useEffect, useReducer, useState } from "react";
 import type { Tx } from "@/lib/db/database";
 import { explain } from "@/lib/errors";
@@ -25,7 +26,8 @@ export function useQuery<Data>(load: (tx: Tx, moment: Moment) => Promise<Data>):
     let mounted = true;
     const reload = oneAtATime(async () => {
       try {
-        const loaded = await db.transaction((tx) => load(tx, currentMoment()));
+        const hour12 = getCalendars()[0].uses24hourClock === false;
+        const loaded = await db.transaction((tx) => load(tx, { ...currentMoment(), hour12 }));
         if (!mounted) return;
         setData(loaded);
         setError(null);

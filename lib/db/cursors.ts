@@ -8,25 +8,28 @@ export interface Cursor {
   anchor: string;
   /** The history still to read. */
   unread: Span | null;
+  /** When its newest samples were last read. */
+  readAt: number | null;
 }
 
 /** The cursors of the categories that are on. */
 export async function readCursors({ sql }: Tx): Promise<Cursor[]> {
-  const rows = await sql.query<[Category, string, number, number]>(
-    `select category, anchor, unreadStart, unreadEnd
+  const rows = await sql.query<[Category, string, number, number, number | null]>(
+    `select category, anchor, unreadStart, unreadEnd, readAt
      from importCursors join permissionStates using (category) where status = 'granted'`,
   );
-  return rows.map(([category, anchor, start, end]) => ({
+  return rows.map(([category, anchor, start, end, readAt]) => ({
     category,
     anchor,
     unread: start < end ? { start, end } : null,
+    readAt,
   }));
 }
 
-export async function saveCursor({ sql }: Tx, { category, anchor, unread }: Cursor) {
+export async function saveCursor({ sql }: Tx, { category, anchor, unread, readAt }: Cursor) {
   await sql.query(
-    "insert or replace into importCursors (category, anchor, unreadStart, unreadEnd) values (?, ?, ?, ?)",
-    [category, anchor, unread?.start ?? 0, unread?.end ?? 0],
+    "insert or replace into importCursors (category, anchor, unreadStart, unreadEnd, readAt) values (?, ?, ?, ?, ?)",
+    [category, anchor, unread?.start ?? 0, unread?.end ?? 0, readAt],
   );
 }
 

@@ -9,7 +9,9 @@ import { LONG_SAMPLE_MS } from "./schema/samples";
 
 export type StoredSample = HealthSample & { readHere: boolean };
 
-const READING = `type, value, start, "end", sourceDevice, timeZone, kind, platformClass`;
+/** An install names itself as the source of its merged step totals, and starts their ids so. */
+const MERGED_AT = "iif(instr(externalId, sourceDevice || ':steps:') = 1, changedAt, null)";
+const READING = `type, value, start, "end", sourceDevice, timeZone, kind, platformClass, ${MERGED_AT}`;
 const IN_LIST = "in (select value from json_each(?))";
 
 const toReading = (row: SqlValue[]) =>
@@ -22,6 +24,7 @@ const toReading = (row: SqlValue[]) =>
     timeZone: row[5],
     kind: row[6],
     platformClass: row[7],
+    mergedAt: row[8],
   }) as Reading;
 
 /** The samples that overlap the span, and perhaps a few just before it. */
@@ -47,11 +50,11 @@ async function selectSamples(
     [JSON.stringify(list), ...more],
   );
   return rows.map((row) => {
-    const sample = toReading(row) as StoredSample;
-    sample.externalId = row[8] as string;
-    sample.unit = row[9] as string;
-    sample.recordId = row[10] as string | null;
-    sample.readHere = row[11] === 1;
+    const sample = toReading(row) as Reading & StoredSample;
+    sample.externalId = row[9] as string;
+    sample.unit = row[10] as string;
+    sample.recordId = row[11] as string | null;
+    sample.readHere = row[12] === 1;
     return sample;
   });
 }

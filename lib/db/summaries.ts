@@ -3,7 +3,10 @@ import type { StoredDays } from "@/lib/domain/daily/history";
 import type { SummarizedDays } from "@/lib/domain/daily/summarize";
 import { categoryBits } from "@/lib/domain/daily/summary";
 import { dayFromIso, isoDate, type Day } from "@/lib/time/days";
+import { dayAt } from "@/lib/time/zones";
+import { readCursors } from "./cursors";
 import type { Tx } from "./database";
+import { readChoices } from "./dayChoices";
 import { insertRows } from "./insertRows";
 import { readCategoriesOn } from "./permissions";
 import { dailySummaries, steadinessStatuses } from "./schema/days";
@@ -37,25 +40,45 @@ export const readSummaries = ({ orm }: Tx, first: Day, last: Day) =>
     .where(between(dailySummaries.day, first, last))
     .orderBy(dailySummaries.day);
 
-async function firstDayWhere({ sql }: Tx, where: string, ...values: number[]) {
-  const [row] = await sql.query<[string]>(
-    `select date from dailySummaries where ${where} order by date limit 1`,
-    values,
-  );
-  return row ? dayFromIso(row[0]) : null;
+async function firstDayIn({ sql }: Tx, rows: string, ...values: number[]) {
+  const [row] = await sql.query<[string]>(`select date from ${rows} order by date limit 1`, values);
+  return row ? dayFromIso(row[0]) : Infinity;
 }
 
-/** Today and the `daysBack` days before it. */
-export async function readStoredDays(tx: Tx, today: Day, daysBack: number): Promise<StoredDays> {
+/** Today and the `daysBack` days before it, on a phone in the given zone. */
+export async function readStoredDays(
+  tx: Tx,
+  today: Day,
+  daysBack: number,
+  timeZone: string,
+): Promise<StoredDays> {
   const categoriesOn = await readCategoriesOn(tx);
+  const read = (await readCursors(tx)).filter(({ readAt }) => readAt !== null);
   return {
     today,
+    isUnderWay: true,
     categoriesOn,
+    readOn: Object.fromEntries(read.map((one) => [one.category, dayAt(one.readAt!, timeZone)])),
     summaries: await readSummaries(tx, today - daysBack, today),
-    firstDay: await firstDayWhere(tx, "categories & ?", categoryBits(categoriesOn)),
-    firstExerciseDay: await firstDayWhere(tx, "exerciseMin is not null"),
+    choices: await readChoices(tx),
+    firstDay: await firstDayIn(
+      tx,
+      "dailySummaries where categories & ?",
+      categoryBits(categoriesOn),
+    ),
+    firstExerciseDay: Math.min(
+      await firstDayIn(tx, "dailySummaries where exerciseMin is not null"),
+      categoriesOn.includes("workouts")
+        ? await firstDayIn(tx, "workouts where kind != 'other'")
+        : Infinity,
+    ),
   };
 }
+
+/** Whether sleep is on, and the day has a session of three hours. */
+export const hasNight = async (tx: Tx, day: Day) =>
+  (await readCategoriesOn(tx)).includes("sleep") &&
+  (await readSummaries(tx, day, day)).some(({ bedtime }) => bedtime !== null);
 
 export const newestSteadiness = ({ orm }: Tx) =>
   orm.select().from(steadinessStatuses).orderBy(desc(steadinessStatuses.day)).limit(1).get();

@@ -1,4 +1,4 @@
-import { calendar, DAY_MS, type Day } from "@/lib/time/days";
+import { calendar, MINUTE_MS, type Day } from "@/lib/time/days";
 import { dayAt, todayAt, wallClock, type Moment } from "@/lib/time/zones";
 
 /** "Thursday 12 March". */
@@ -8,13 +8,15 @@ export const formatLongDay = (day: Day) => calendar(day).format("dddd D MMMM");
 export const formatShortDay = (day: Day, today: Day) =>
   calendar(day).format(calendar(day).year() === calendar(today).year() ? "D MMM" : "D MMM YYYY");
 
-/** "07:42". */
-const formatClock = (instant: number, timeZone: string) =>
-  new Date(wallClock(instant, timeZone) % DAY_MS).toISOString().slice(11, 16);
+/** "22:45" or "10:45 pm", from minutes after a midnight, or before it. */
+export const formatClock = (minutes: number, hour12 = false) =>
+  calendar(0)
+    .add(Math.floor(minutes), "minute")
+    .format(hour12 ? "h:mm a" : "HH:mm");
 
 /** "today, 07:42", "yesterday, 21:10", "10 Feb, 08:00". */
 export function formatWhen(instant: number, moment: Moment, timeZone = moment.timeZone): string {
   const [day, today] = [dayAt(instant, timeZone), todayAt(moment)];
   const date = ["today", "yesterday"][today - day] ?? formatShortDay(day, today);
-  return `${date}, ${formatClock(instant, timeZone)}`;
+  return `${date}, ${formatClock(wallClock(instant, timeZone) / MINUTE_MS, moment.hour12)}`;
 }

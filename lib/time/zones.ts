@@ -1,9 +1,11 @@
-import { DAY_MS, type Day } from "./days";
+import { DAY_MS, HOUR_MS, type Day } from "./days";
 
 /** An instant, and the zone that the phone is in. */
 export interface Moment {
   now: number;
   timeZone: string;
+  /** The phone shows its clock with am and pm. */
+  hour12?: boolean;
 }
 
 interface Zone {
@@ -65,6 +67,10 @@ export const dayAt = (instant: number, timeZone: string): Day =>
   Math.floor(wallClock(instant, timeZone) / DAY_MS);
 
 export const todayAt = ({ now, timeZone }: Moment) => dayAt(now, timeZone);
+
+/** The day of someone who has not been to bed: until 04:00, it is still yesterday. */
+export const dayWithoutSleep = ({ now, timeZone }: Moment): Day =>
+  Math.floor((wallClock(now, timeZone) - 4 * HOUR_MS) / DAY_MS);
 
 /** The instant at which the zone's clock shows `wall`; the one after, if the clock skips it. */
 export function instantAt(wall: number, timeZone: string): number {

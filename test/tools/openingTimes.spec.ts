@@ -1,4 +1,4 @@
-import { median } from "../../lib/domain/baseline/statistics";
+import { median } from "@/lib/statistics";
 import { test } from "../support/preview";
 import { ordinaryDay, overDays, scenarioOf, timeOn } from "../support/samples";
 import { tour } from "../support/tour";

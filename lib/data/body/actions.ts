@@ -1,4 +1,4 @@
-import type { WeighIn } from "@/lib/contracts/weighIn";
+import type { Reading, WeighIn } from "@/lib/contracts/weighIn";
 import type { Database } from "@/lib/db/database";
 import { savePairedScale } from "@/lib/db/pairedScale";
 import { readProfile } from "@/lib/db/profile";
@@ -11,7 +11,7 @@ import {
 } from "@/lib/db/weighIns";
 import { CURRENT_FORMULA } from "@/lib/domain/body/formulas";
 import { measure } from "@/lib/domain/body/measures";
-import { isInRange, type Reading } from "@/lib/domain/body/reading";
+import { isInRange } from "@/lib/domain/body/reading";
 import type { Scale } from "@/lib/contracts/ScaleLink";
 import { ageOn } from "@/lib/time/days";
 import { todayAt, type Moment } from "@/lib/time/zones";

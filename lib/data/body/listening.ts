@@ -1,4 +1,5 @@
-import { isInRange, type Reading } from "@/lib/domain/body/reading";
+import { isInRange } from "@/lib/domain/body/reading";
+import type { Reading } from "@/lib/contracts/weighIn";
 import type { LinkFault, Scale, ScaleLink, Stop } from "@/lib/contracts/ScaleLink";
 
 const SEARCH_MS = 15_000;

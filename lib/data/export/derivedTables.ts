@@ -2,20 +2,20 @@ import { METRICS } from "@/lib/contracts/health";
 import { BODY_MEASURES, type WeighIn } from "@/lib/contracts/weighIn";
 import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { REFERENCES } from "@/lib/classifications/references";
-import { loadHistory } from "@/lib/data/readiness/loadReport";
+import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import { loadTargets } from "@/lib/data/targets/loadTargets";
 import type { Tx } from "@/lib/db/database";
 import { insertRows } from "@/lib/db/insertRows";
 import { classifications, weighIns } from "@/lib/db/schema/body";
 import { baselines } from "@/lib/db/schema/days";
 import { publishedReferences, targets } from "@/lib/db/schema/standards";
-import { baselineOf, LONGEST_WINDOW, WINDOWS } from "@/lib/domain/baseline/baseline";
+import { baselineOf, WINDOWS } from "@/lib/domain/baseline/baseline";
 import { seriesOf } from "@/lib/domain/daily/history";
-import { todayAt, type Moment } from "@/lib/time/zones";
+import type { Moment } from "@/lib/time/zones";
 import { eachPage } from "./pages";
 
 async function fillBaselines(tx: Tx, moment: Moment) {
-  const history = await loadHistory(tx, todayAt(moment), LONGEST_WINDOW);
+  const history = await loadHistory(tx, moment, await loadCurrentDay(tx, moment));
   const rows = METRICS.flatMap((metric) =>
     WINDOWS.map((windowDays) => {
       const { n, usual } = baselineOf(metric, seriesOf(history, metric), history.today, windowDays);

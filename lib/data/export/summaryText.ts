@@ -77,7 +77,7 @@ export async function loadSummaryText(tx: Tx, moment: Moment): Promise<string> {
     ...METRICS.map((metric) => baselineLine(metrics[metric])),
     "",
     `Last ${DAYS} days. A dash or a missing date means no data, not zero. Sleep counts on the day I woke. HRV is the overnight mean${hrvIsRmssd ? " of RMSSD" : ""}. Today's steps and exercise are so far.`,
-    ...dayLines(await loadDays(tx, today - DAYS + 1, today)),
+    ...dayLines(await loadDays(tx, moment, today - DAYS + 1, today)),
     "",
     ...weighInLines(await latestWeighIn(tx), unitSystem),
   ].join("\n");

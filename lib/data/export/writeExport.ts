@@ -2,6 +2,7 @@ import { getTableName } from "drizzle-orm";
 import type { SQLiteTable } from "drizzle-orm/sqlite-core";
 import { loadDays } from "@/lib/data/readiness/loadDays";
 import type { Database, Tx } from "@/lib/db/database";
+import { rebuildDays } from "@/lib/db/rebuildDays";
 import {
   categoryDeletions,
   install,
@@ -11,6 +12,7 @@ import {
 } from "@/lib/db/schema/account";
 import { classifications, pairedScales, weighIns } from "@/lib/db/schema/body";
 import { briefs } from "@/lib/db/schema/briefs";
+import { dayChoices } from "@/lib/db/schema/choices";
 import {
   baselines,
   dailySummaries,
@@ -48,6 +50,7 @@ const TABLES = [
   dailySummaries,
   workouts,
   steadinessStatuses,
+  dayChoices,
   briefs,
   shownScores,
   healthSamples,
@@ -65,12 +68,21 @@ type Row = Record<string, unknown>;
 type Write = (piece: string) => void;
 
 /** Adds what a day's row does not store because it depends on other days. */
-async function addScores(tx: Tx, rows: Row[]): Promise<Row[]> {
+async function addScores(tx: Tx, moment: Moment, rows: Row[]): Promise<Row[]> {
   const days = rows.map(({ date }) => dayFromIso(date as string));
-  const scored = new Map((await loadDays(tx, days[0]!, days.at(-1)!)).map((one) => [one.day, one]));
+  const scored = new Map(
+    (await loadDays(tx, moment, days[0]!, days.at(-1)!)).map((one) => [one.day, one]),
+  );
   return rows.map((row, place) => {
-    const { hrvMs, exerciseMin, readiness, verdict } = scored.get(days[place]!)!;
-    return { ...row, exerciseMin: row.exerciseMin ?? exerciseMin, hrvMs, readiness, verdict };
+    const { hrvMs, rhrBpm, exerciseMin, readiness, verdict } = scored.get(days[place]!)!;
+    return {
+      ...row,
+      exerciseMin: row.exerciseMin ?? exerciseMin,
+      hrvMs,
+      rhrBpm,
+      readiness,
+      verdict,
+    };
   });
 }
 
@@ -81,19 +93,20 @@ function linesOf(rows: Row[]): string {
   return rows.map((row) => `\n${JSON.stringify(row)}`).join();
 }
 
-async function writeTable(tx: Tx, table: SQLiteTable, write: Write) {
+async function writeTable(tx: Tx, moment: Moment, table: SQLiteTable, write: Write) {
   let comma = "";
   write(`\n"${getTableName(table)}":[`);
   await eachPage(tx, table, async (rows) => {
-    write(comma + linesOf(table === dailySummaries ? await addScores(tx, rows) : rows));
+    write(comma + linesOf(table === dailySummaries ? await addScores(tx, moment, rows) : rows));
     comma = ",";
   });
   write("]");
 }
 
 /** Writes every table as one JSON document, in pieces. One transaction makes it one snapshot. */
-export const writeExport = (db: Database, moment: Moment, write: Write) =>
-  db.transaction((tx) =>
+export async function writeExport(db: Database, moment: Moment, write: Write) {
+  await rebuildDays(db);
+  await db.transaction((tx) =>
     withDerivedTables(tx, moment, async () => {
       const { now, timeZone } = moment;
       const head = {
@@ -105,8 +118,9 @@ export const writeExport = (db: Database, moment: Moment, write: Write) =>
       write(`${JSON.stringify(head).slice(0, -1)},"tables":{`);
       for (const [place, table] of TABLES.entries()) {
         if (place > 0) write(",");
-        await writeTable(tx, table, write);
+        await writeTable(tx, moment, table, write);
       }
       write("}}\n");
     }),
   );
+}

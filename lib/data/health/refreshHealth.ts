@@ -67,7 +67,7 @@ async function beginCategory({ db, source, moment }: Refresh, category: Category
   const anchor = await source.anchor(category);
   const oldest = (await source.oldest(category)) ?? moment.now - REREAD_MS;
   const unread = { start: oldest, end: FAR_AHEAD };
-  await db.transaction((tx) => saveCursor(tx, { category, anchor, unread }));
+  await db.transaction((tx) => saveCursor(tx, { category, anchor, unread, readAt: null }));
 }
 
 /** Saves all pages of a category's changes but the last, which it returns with the reread. */
@@ -83,12 +83,12 @@ async function readChanges(refresh: Refresh, from: Cursor): Promise<Batch> {
       rereadFrom === undefined
         ? cursor.unread
         : { start: Math.min(rereadFrom, cursor.unread?.start ?? Infinity), end: FAR_AHEAD };
-    cursor = { category, anchor, unread: unread && readable(unread) };
+    cursor = { ...cursor, anchor, unread: unread && readable(unread) };
     const page = { category, added, deleted };
     if (!more || signal?.aborted) {
       const span = readable({ start: moment.now - REREAD_MS, end: FAR_AHEAD });
       const reread = { category, added: await source.read(category, span), span };
-      return { deliveries: [page, reread], cursor };
+      return { deliveries: [page, reread], cursor: { ...cursor, readAt: moment.now } };
     }
     await commit(refresh, [{ deliveries: [page], cursor }]);
   }
@@ -105,12 +105,17 @@ async function readHistory(refresh: Refresh, from: readonly Cursor[]): Promise<v
     const cut = monthBack < BEFORE_WEARABLES ? oldest : monthBack;
 
     const batches: Batch[] = [];
-    for (const { category, anchor, unread } of cursors) {
+    for (const { category, anchor, unread, readAt } of cursors) {
       if (!unread || unread.end <= cut) continue;
       const span = { start: Math.max(cut, unread.start), end: unread.end };
       batches.push({
         deliveries: [{ category, added: await source.read(category, span), span }],
-        cursor: { category, anchor, unread: { start: unread.start, end: span.start } },
+        cursor: {
+          category,
+          anchor,
+          unread: { start: unread.start, end: span.start },
+          readAt: readAt ?? moment.now,
+        },
       });
     }
     cursors = await commit(refresh, batches);

@@ -9,7 +9,7 @@ import {
   saveSamples,
 } from "@/lib/db/samples";
 import { trackSkipped } from "@/lib/db/skipped";
-import { isPossible } from "@/lib/domain/daily/possible";
+import { isAhead, isPossible } from "@/lib/contracts/possible";
 import type { SourceSample } from "@/lib/integrations/health/HealthSource";
 import { DAY_MS } from "@/lib/time/days";
 import type { Span } from "@/lib/time/spans";
@@ -71,7 +71,7 @@ export async function storeDelivery(tx: Tx, delivery: Delivery, moment: Moment):
   const sound = new Map<string, SourceSample>();
   const skipped = new Set<string>();
   delivery.added.forEach((sample) => {
-    if (isPossible(sample, moment.now)) sound.set(sample.externalId, sample);
+    if (isPossible(sample) && !isAhead(sample, moment.now)) sound.set(sample.externalId, sample);
     else skipped.add(sample.externalId);
   });
   await trackSkipped(tx, delivery.category, [...skipped], (id) => sound.has(id) || deleted.has(id));

@@ -7,13 +7,20 @@ import {
 } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import { formatShortDay } from "@/lib/format/dates";
-import { figureOf, formatMetric, periodOf, shownDifference } from "@/lib/format/metrics";
-import { countOf, formatNumber } from "@/lib/format/numbers";
+import {
+  decimalsOf,
+  formatBare,
+  formatMetric,
+  formatUnderName,
+  shownDifference,
+} from "@/lib/format/metrics";
+import { TRAITS } from "@/lib/metricTraits";
+import { countOf, round } from "@/lib/format/numbers";
 import type { Day } from "@/lib/time/days";
 
 /** "last night", "yesterday" or "on 12 Jan". */
 export function describeDay(metric: Metric, day: Day, today: Day) {
-  const near = periodOf(metric) === "night" ? ["last night"] : ["today", "yesterday"];
+  const near = TRAITS[metric].period === "night" ? ["last night"] : ["today", "yesterday"];
   return near[today - day] ?? `on ${formatShortDay(day, today)}`;
 }
 
@@ -30,7 +37,7 @@ export function againstUsual(metric: Metric, value: number, { usual, windowDays 
   const difference = shownDifference(metric, value, usual.median);
   if (difference === 0) return `Same as ${name}`;
   const size = Math.abs(difference);
-  const amount = metric === "steps" ? formatNumber(size) : formatMetric(metric, size);
+  const amount = formatUnderName(metric, size);
   return `${amount} ${difference > 0 ? "above" : "below"} ${name}`;
 }
 
@@ -40,14 +47,19 @@ export function describeUsual(metric: Metric, { usual, windowDays }: Baseline) {
   return `Your ${window}usual is ${formatMetric(metric, usual!.median)}.`;
 }
 
-/** "44 to 56 ms". A wide spread reaches down to 0, which is nobody's usual: "up to 92 ms". */
+/**
+ * "44 to 56 ms", rounded inwards so that no value outside the band reads as inside it.
+ * A wide spread reaches down to 0, which is nobody's usual: "up to 92 ms".
+ */
 export function describeRange(metric: Metric, { low, high }: Usual) {
-  const from = metric === "sleep" ? formatMetric(metric, low) : figureOf(metric, low).figure;
-  return `${low > 0 ? from : "up"} to ${formatMetric(metric, high)}`;
+  const steps = 10 ** decimalsOf(metric);
+  const from = formatBare(metric, Math.ceil(round(low * steps, 6)) / steps);
+  const to = formatMetric(metric, Math.floor(round(high * steps, 6)) / steps);
+  return `${low > 0 ? from : "up"} to ${to}`;
 }
 
 export const stillNeeded = (metric: Metric, days: number) =>
-  `${countOf(days, `more ${periodOf(metric)}`)} needed`;
+  `${countOf(days, `more ${TRAITS[metric].period}`)} needed`;
 
 const HOW_TO_RECORD: Record<Metric, string> = {
   sleep: "Turn on sleep tracking on your phone or watch.",
@@ -68,7 +80,7 @@ export function describeAbsence({ metric, state, baseline }: Standing) {
       return { headline: "Not recorded", advice: HOW_TO_RECORD[metric] };
     case "noData":
       return {
-        headline: periodOf(metric) === "night" ? "No data last night" : "No data yesterday",
+        headline: TRAITS[metric].period === "night" ? "No data last night" : "No data yesterday",
         advice: describeUsual(metric, baseline),
       };
     default:

@@ -27,6 +27,7 @@ const CHANGE_CAUSE: Record<ScoreChange["because"], string> = {
   sleep: "your sleep was updated",
   hrv: "your HRV was updated",
   rhr: "your resting heart rate was updated",
+  nap: "a nap was added",
   history: "earlier days were updated, which moved your usual",
 };
 

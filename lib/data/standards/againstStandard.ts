@@ -3,7 +3,8 @@ import type { ReferenceId } from "@/lib/classifications/references";
 import { describeGroup, formatPlaced, rangeOfClass } from "@/lib/classifications/words";
 import type { Metric } from "@/lib/contracts/health";
 import type { Baseline } from "@/lib/domain/baseline/baseline";
-import { valuesBefore, type History } from "@/lib/domain/daily/history";
+import type { History } from "@/lib/domain/daily/history";
+import { valuesBefore } from "@/lib/domain/daily/series";
 import { WEEK_DAYS } from "@/lib/domain/week/week";
 
 /** A metric's usual against its published range. Nothing here reaches readiness. */
@@ -43,8 +44,8 @@ const against = (placement: Placement, classId: string) =>
 
 /** The mean, since the median day of someone who trains three times a week has no exercise. */
 function usualWeekOfExercise(history: History, { windowDays }: Baseline): number | null {
-  const days = valuesBefore(history.series.exercise, history.today, windowDays);
-  const seesRestDays = history.series.rhr.size > 0 || history.lastHrvDay !== null;
+  const days = valuesBefore(history.aerobic, history.today, windowDays);
+  const seesRestDays = history.series.rhr.size > 0 || history.series.hrv.size > 0;
   if (!seesRestDays && days.length < windowDays) return null;
   return (WEEK_DAYS * days.reduce((sum, minutes) => sum + minutes, 0)) / days.length;
 }

@@ -21,7 +21,7 @@ async function loadLowSteadiness(tx: Tx) {
 }
 
 export async function loadToday(tx: Tx, moment: Moment) {
-  const { report, change, hasData } = await loadReport(tx, moment);
+  const { report, shown, history } = await loadReport(tx, moment);
   const steadiness = await loadLowSteadiness(tx);
   const week = await loadWeek(tx, moment);
   const readAt = await lastReadAt(tx);
@@ -29,9 +29,10 @@ export async function loadToday(tx: Tx, moment: Moment) {
     readAt === null ? "" : ` · updated ${formatWhen(readAt, moment).replace("today, ", "")}`;
   return {
     report,
+    shown,
     dateLine: formatLongDay(report.day) + updated,
-    nothingReadYet: readAt === null && !hasData,
-    card: readinessCardOf(report, change),
+    nothingReadYet: readAt === null && history.firstDay === Infinity,
+    card: readinessCardOf(report, shown.change),
     tiles: METRICS.map((metric) => tileOf(report.metrics[metric])),
     brief: await loadBrief(tx, { report, week, steadiness: steadiness?.platformClass ?? null }),
     steadiness,

@@ -6,11 +6,11 @@ import {
   describeValue,
   stillNeeded,
 } from "@/lib/data/metric/words";
-import { growsAllDay, isPartNight, type Usual } from "@/lib/domain/baseline/baseline";
+import { isPartNight, type Usual } from "@/lib/domain/baseline/baseline";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Mark } from "@/lib/domain/baseline/marks";
 import type { Standing, TileState } from "@/lib/domain/baseline/standing";
-import { figureOf, formatMetric, shortName } from "@/lib/format/metrics";
-import { formatNumber } from "@/lib/format/numbers";
+import { figureOf, formatUnderName } from "@/lib/format/metrics";
 
 export interface Tile {
   metric: Metric;
@@ -28,8 +28,8 @@ function valueOf({ metric, today, compared }: Standing): Tile["value"] {
   const value = today ?? compared?.value ?? null;
   if (value === null) return null;
   const { figure, unit } = figureOf(metric, value);
-  const when = today === null ? "yesterday" : growsAllDay(metric) ? "so far" : "";
-  return { figure, unit: metric === "steps" ? when : `${unit} ${when}`.trim() };
+  const when = today === null ? "yesterday" : TRAITS[metric].grows ? "so far" : "";
+  return { figure, unit: `${unit} ${when}`.trim() };
 }
 
 function linesOf({ metric, today, compared, baseline, blip, daysNeeded }: Standing): string[] {
@@ -43,10 +43,11 @@ function linesOf({ metric, today, compared, baseline, blip, daysNeeded }: Standi
   const { value, when } = compared;
   if (isPartNight(metric, value)) return [describeValue(metric, value)];
   const delta = againstUsual(metric, value, baseline)!;
-  const yesterday = metric === "steps" ? formatNumber(value) : formatMetric(metric, value);
+  const yesterday = formatUnderName(metric, value);
   const besideToday = when === "yesterday" && today !== null;
   const lines = besideToday ? [`Yesterday ${yesterday}`, delta] : [delta];
-  if (blip !== null) lines.push(`Blip yesterday: ${describeValue(metric, blip).toLowerCase()}`);
+  if (blip !== null)
+    lines.push(`Blip yesterday: ${describeValue(metric, blip.value).toLowerCase()}`);
   return lines;
 }
 
@@ -58,7 +59,7 @@ export function tileOf(standing: Standing): Tile {
   return {
     metric,
     state,
-    title: shortName(metric),
+    title: TRAITS[metric].shortName,
     value,
     headline: value ? null : (absence?.headline ?? "Building baseline"),
     lines: absence ? [absence.advice] : linesOf(standing),

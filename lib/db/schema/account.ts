@@ -18,6 +18,8 @@ export const install = sqliteTable("install", {
   /** The newest change that this database has made or restored. */
   lastChangedAt: integer().notNull().default(0),
   healthReadAt: integer(),
+  /** After a migration has dropped the day summaries, samples that start before this have none. */
+  unsummarizedEnd: integer(),
   /** The server's copy has been read to its end. */
   restored: integer({ mode: "boolean" }).notNull().default(false),
   /** Where an unfinished restore goes on. */

@@ -1,7 +1,7 @@
 import { sql } from "drizzle-orm";
 import { index, integer, primaryKey, real, sqliteTable, text } from "drizzle-orm/sqlite-core";
 import type { Metric, SteadinessClass, WorkoutKind } from "@/lib/contracts/health";
-import type { HrvBySeries } from "@/lib/domain/daily/summary";
+import type { BySeries } from "@/lib/domain/daily/summary";
 import type { Verdict } from "@/lib/domain/readiness/score";
 import type { ShownScore } from "@/lib/domain/readiness/shown";
 import { dayColumn, ownerColumn, uuidColumn } from "../columns";
@@ -17,12 +17,20 @@ export const dailySummaries = sqliteTable(
     deepMin: real(),
     remMin: real(),
     coreMin: real(),
-    hrvAsleep: text({ mode: "json" }).$type<HrvBySeries>(),
-    hrvSmallHours: text({ mode: "json" }).$type<HrvBySeries>(),
-    rhrBpm: real(),
+    napMin: real(),
+    longestSleepMin: real(),
+    longestDeepRemMin: real(),
+    bedtime: real(),
+    wake: real(),
+    sleepBeforeBedMin: real(),
+    hrvAsleep: text({ mode: "json" }).$type<BySeries>(),
+    hrvSmallHours: text({ mode: "json" }).$type<BySeries>(),
+    rhrBySeries: text({ mode: "json" }).$type<BySeries>(),
     steps: integer(),
     exerciseMin: integer(),
     exerciseOutsideStrengthMin: integer(),
+    aerobicWorkoutMin: real(),
+    strengthWorkoutMin: real(),
   },
   (table) => [
     index("daysWithExercise")

@@ -37,6 +37,9 @@ export const healthSamples = sqliteTable(
     index("samplesByRecord")
       .on(table.recordId)
       .where(sql`recordId is not null`),
+    index("weightsByStart")
+      .on(table.start)
+      .where(sql`type = 'weight'`),
   ],
 );
 
@@ -61,4 +64,6 @@ export const importCursors = sqliteTable("importCursors", {
   /** History still to read. It shrinks from its end, and is done when it is empty. */
   unreadStart: integer().notNull(),
   unreadEnd: integer().notNull(),
+  /** When its newest samples were last read. */
+  readAt: integer(),
 });

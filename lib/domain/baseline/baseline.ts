@@ -1,11 +1,18 @@
 import type { Metric } from "@/lib/contracts/health";
-import { valuesBefore, type Series } from "@/lib/domain/daily/history";
-import { FULL_NIGHT_MIN } from "@/lib/domain/daily/sleep";
+import { valuesBefore, type Series } from "@/lib/domain/daily/series";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Day } from "@/lib/time/days";
-import { median, scaledMad } from "./statistics";
+import { median, scaledMad } from "@/lib/statistics";
 
-/** What has a baseline: the daily metrics, and weight in kilograms. */
-export type Tracked = Metric | "weight";
+/** What has a baseline: the daily metrics, kilograms, the score, and clock times in minutes. */
+export type Tracked = Metric | "weight" | "readiness" | "clock";
+
+const SCALE: Record<Tracked, { floor: number; wholeFrom?: number }> = {
+  ...TRAITS,
+  weight: { floor: 0.4 },
+  readiness: { floor: 5 },
+  clock: { floor: 15 },
+};
 
 export const WINDOWS = [7, 30, 90, 120, 365] as const;
 export type WindowDays = (typeof WINDOWS)[number];
@@ -16,16 +23,6 @@ export const LONGEST_WINDOW = 365;
 export const DAYS_FOR_BASELINE = 5;
 /** The usual range reaches this many spreads either side of the median. */
 export const BAND_Z = 2;
-
-/** The least spread, so that a very steady metric makes no outlier of a tiny change. */
-const LEAST_SPREAD: Record<Tracked, number> = {
-  sleep: 15,
-  hrv: 2,
-  rhr: 1,
-  steps: 500,
-  exercise: 20,
-  weight: 0.4,
-};
 
 export interface Usual {
   median: number;
@@ -44,11 +41,10 @@ export interface Baseline {
   usual: Usual | null;
 }
 
-export const isPartNight = (metric: Tracked, value: number) =>
-  metric === "sleep" && value < FULL_NIGHT_MIN;
+export const wholeFrom = (metric: Tracked) => SCALE[metric].wholeFrom ?? -Infinity;
 
-/** Steps and exercise grow all day, so today's value is only "so far". */
-export const growsAllDay = (metric: Tracked) => metric === "steps" || metric === "exercise";
+/** Such a night counts in its own day's score, and in no baseline. */
+export const isPartNight = (metric: Tracked, value: number) => value < wholeFrom(metric);
 
 /** The baseline of the `windowDays` days before `day`. */
 export function baselineOf(
@@ -57,12 +53,13 @@ export function baselineOf(
   day: Day,
   windowDays: WindowDays,
 ): Baseline {
-  const values = valuesBefore(series, day, windowDays).filter((one) => !isPartNight(metric, one));
+  const least = wholeFrom(metric);
+  const values = valuesBefore(series, day, windowDays).filter((value) => value >= least);
   const n = values.length;
   if (n < DAYS_FOR_BASELINE) return { windowDays, n, usual: null };
   const centre = median(values);
   const mad = scaledMad(values, centre);
-  const spread = Math.max(mad, LEAST_SPREAD[metric]);
+  const spread = Math.max(mad, SCALE[metric].floor);
   const [low, high] = [Math.max(0, centre - BAND_Z * spread), centre + BAND_Z * spread];
   return { windowDays, n, usual: { median: centre, mad, spread, low, high } };
 }

@@ -1,11 +1,11 @@
-import type { Series } from "@/lib/domain/daily/history";
+import type { Series } from "@/lib/domain/daily/series";
 import type { Day } from "@/lib/time/days";
-import { BAND_Z, growsAllDay, zOf, type Baseline, type Tracked } from "./baseline";
+import { BAND_Z, zOf, type Baseline } from "./baseline";
 
 export type Mark = "shift" | "blip" | "unusual";
 
 /** Iglewicz and Hoaglin's cut for an outlier. */
-const OUTLIER_Z = 3.5;
+export const OUTLIER_Z = 3.5;
 const SHIFT_DAYS = 3;
 
 export interface Marks {
@@ -15,15 +15,14 @@ export interface Marks {
 }
 
 /** Marks the window's days, and today, against the window's baseline. */
-export function marksOf(metric: Tracked, series: Series, today: Day, baseline: Baseline): Marks {
+export function marksOf(series: Series, today: Day, baseline: Baseline): Marks {
   const marks: Marks = { byDay: new Map(), shiftLength: new Map() };
   const { byDay, shiftLength } = marks;
   if (!baseline.usual) return marks;
 
-  const last = growsAllDay(metric) ? today - 1 : today;
   let run = 0;
   let zBefore = NaN;
-  for (let day = today - baseline.windowDays; day <= last; day++) {
+  for (let day = today - baseline.windowDays; day <= today; day++) {
     // A missing day is NaN: neither inside the band nor outside it.
     const z = zOf(series.get(day) ?? NaN, baseline.usual);
     const distance = Math.abs(z);

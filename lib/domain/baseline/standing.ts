@@ -1,11 +1,13 @@
-import type { Metric } from "@/lib/contracts/health";
-import { seriesOf, valuesBefore, type History, type Series } from "@/lib/domain/daily/history";
+import type { Category, Metric } from "@/lib/contracts/health";
+import { seriesOf, valueOn, type History } from "@/lib/domain/daily/history";
+import { valuesBefore } from "@/lib/domain/daily/series";
 import { categoryBits } from "@/lib/domain/daily/summary";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Day } from "@/lib/time/days";
 import {
+  BAND_Z,
   baselineInUse,
   DAYS_FOR_BASELINE,
-  growsAllDay,
   USUAL_WINDOW,
   zOf,
   type Baseline,
@@ -16,15 +18,28 @@ export type TileState =
   "grantAccess" | "needsWatch" | "notRecorded" | "building" | "noData" | "ready";
 
 export const RECENT_DAYS = 14;
+/** A metric that is still empty this long after the first sample is not being recorded. */
+const SILENT_AFTER_DAYS = 7;
 
 /** Where one metric stands today against the person's own baseline. */
 export interface Standing {
   metric: Metric;
   state: TileState;
+  /** Why there is no value to compare, where that is known. */
+  gap:
+    | "unread"
+    | "leftOut"
+    /** Its samples make no value: time in bed, or HRV by day. */
+    | "unusable"
+    /** A watch is worn, and its app writes no such samples. */
+    | "notShared"
+    | null;
   baseline: Baseline;
   /** Days of data until there is a baseline; 0 once there is. */
   daysNeeded: number;
   today: number | null;
+  /** Yesterday's value, while yesterday has not been read to its end. */
+  yesterdaySoFar: number | null;
   /** The last whole day's value against the baseline: today's, or yesterday's where that stands in. */
   compared: {
     when: "today" | "yesterday";
@@ -34,66 +49,88 @@ export interface Standing {
     /** How long its shift has lasted, if it is part of one. */
     shiftDays: number | null;
   } | null;
-  /** Yesterday's value, if it was a blip. */
-  blip: number | null;
+  /** Yesterday's value, if it was a blip, and whether the day before lay outside on its side too. */
+  blip: { value: number; twoDays: boolean } | null;
   /** The last 14 whole days, oldest first, and the last of those days. */
   recent: (number | null)[];
   recentUntil: Day;
 }
 
-const WATCH_BITS = categoryBits(["hrv", "rhr", "exercise"]);
+const lately = <Value>(series: ReadonlyMap<Day, Value>, today: Day) =>
+  valuesBefore(series, today + 1, USUAL_WINDOW + 1);
 
-/** There are recent samples, but none that a watch would have given. */
-function lacksWatch({ sampled, today }: History): boolean {
-  const seen = valuesBefore(sampled, today + 1, USUAL_WINDOW + 1).reduce(
-    (all, one) => all | one,
-    0,
-  );
-  return seen !== 0 && (seen & WATCH_BITS) === 0;
+/** Whether today or the 30 days before hold a sample of one of the categories. */
+function hasSamples({ sampled, today }: History, categories: readonly Category[]): boolean {
+  const wanted = categoryBits(categories);
+  return lately(sampled, today).some((bits) => bits & wanted);
 }
 
-function dayToCompare(metric: Metric, series: Series, today: Day): Day {
-  const awaited = metric === "rhr" && !series.has(today);
-  return growsAllDay(metric) || awaited ? today - 1 : today;
+const wearsWatch = (history: History) =>
+  hasSamples(history, ["hrv", "rhr", "exercise"]) ||
+  lately(history.stages, history.today).length > 0;
+
+const isSilent = ({ series, soFar, today }: History, metric: Metric) =>
+  [...series[metric].values(), soFar[metric]].every((one) => lately(one, today).length === 0);
+
+function absenceOf(history: History, metric: Metric): TileState | null {
+  const { today, firstDay, categoriesOn } = history;
+  if (!categoriesOn.includes(metric)) return "grantAccess";
+  if (!isSilent(history, metric)) return null;
+  const phoneOnly = hasSamples(history, categoriesOn) && !wearsWatch(history);
+  if (TRAITS[metric].needsWatch && phoneOnly) return "needsWatch";
+  return firstDay <= today - SILENT_AFTER_DAYS ? "notRecorded" : null;
 }
 
-function stateOf(history: History, metric: Metric, series: Series, baseline: Baseline): TileState {
-  const { today, firstDay } = history;
-  if (!history.categoriesOn.includes(metric)) return "grantAccess";
-  if ((metric === "hrv" || metric === "exercise") && lacksWatch(history)) return "needsWatch";
-  const silent = valuesBefore(series, today + 1, USUAL_WINDOW + 1).length === 0;
-  if (silent && firstDay !== null && firstDay <= today - 7) return "notRecorded";
-  if (!baseline.usual) return "building";
-  return series.has(today) || series.has(dayToCompare(metric, series, today)) ? "ready" : "noData";
+function gapOf(history: History, metric: Metric): Standing["gap"] {
+  const { period, perSource } = TRAITS[metric];
+  if (period === "night" && history.nightsLeftOut.has(history.today)) return "leftOut";
+  if (history.unread.includes(metric)) return "unread";
+  if (!isSilent(history, metric)) return null;
+  if (hasSamples(history, [metric])) return "unusable";
+  return perSource && wearsWatch(history) ? "notShared" : null;
 }
 
 export function standingOf(history: History, metric: Metric): Standing {
-  const { today } = history;
+  const { today, isUnderWay } = history;
+  const { grows, arrivesLate } = TRAITS[metric];
   const series = seriesOf(history, metric);
   const baseline = baselineInUse(metric, series, today);
-  const marks = marksOf(metric, series, today, baseline);
-  const valueOn = (day: Day) => series.get(day) ?? null;
-  const day = dayToCompare(metric, series, today);
-  const value = valueOn(day);
+  const { usual } = baseline;
+  const marks = marksOf(series, today, baseline);
+  const zOn = (day: Day) => zOf(series.get(day) ?? NaN, usual!);
+  const todayValue = valueOn(history, metric, today);
+  const standsIn = isUnderWay && (grows || (arrivesLate && todayValue === null));
+  const day = standsIn ? today - 1 : today;
+  const value = series.get(day) ?? null;
+  const hasValue = (todayValue ?? value) !== null;
   return {
     metric,
-    state: stateOf(history, metric, series, baseline),
+    state: absenceOf(history, metric) ?? (!usual ? "building" : hasValue ? "ready" : "noData"),
+    gap: series.has(today) ? null : gapOf(history, metric),
     baseline,
     daysNeeded: Math.max(0, DAYS_FOR_BASELINE - baseline.n),
-    today: valueOn(today),
+    today: todayValue,
+    yesterdaySoFar: history.soFar[metric].get(today - 1) ?? null,
     compared:
-      value !== null && baseline.usual
+      value !== null && usual
         ? {
-            when: day === today ? "today" : "yesterday",
+            when: standsIn ? "yesterday" : "today",
             value,
-            z: zOf(value, baseline.usual),
+            z: zOn(day),
             mark: marks.byDay.get(day) ?? null,
             shiftDays: marks.shiftLength.get(day) ?? null,
           }
         : null,
-    blip: marks.byDay.get(today - 1) === "blip" ? valueOn(today - 1) : null,
-    recent: Array.from({ length: RECENT_DAYS }, (_, place) =>
-      valueOn(day - RECENT_DAYS + 1 + place),
+    blip:
+      marks.byDay.get(today - 1) === "blip"
+        ? {
+            value: series.get(today - 1)!,
+            twoDays: zOn(today - 2) * Math.sign(zOn(today - 1)) > BAND_Z,
+          }
+        : null,
+    recent: Array.from(
+      { length: RECENT_DAYS },
+      (_, place) => series.get(day - RECENT_DAYS + 1 + place) ?? null,
     ),
     recentUntil: day,
   };

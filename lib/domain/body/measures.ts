@@ -1,6 +1,5 @@
-import type { Person, WeighIn } from "@/lib/contracts/weighIn";
+import type { Reading, Person, WeighIn } from "@/lib/contracts/weighIn";
 import { compositionOf, CURRENT_FORMULA, type FormulaVersion } from "./formulas";
-import type { Reading } from "./reading";
 import { bmiOf, bmrOf } from "./size";
 import { ADULT_AGE } from "@/lib/contracts/profile";
 

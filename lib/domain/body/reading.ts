@@ -1,8 +1,5 @@
-import { weighInSchema, type WeighIn } from "@/lib/contracts/weighIn";
+import { weighInSchema, type Reading } from "@/lib/contracts/weighIn";
 import { round } from "@/lib/format/numbers";
-
-/** What a scale gives once the weight has settled. Through socks it finds no impedance. */
-export type Reading = Pick<WeighIn, "weightKg" | "impedanceOhm">;
 
 const readingSchema = weighInSchema.pick({ weightKg: true, impedanceOhm: true });
 

@@ -1,9 +1,10 @@
 import type { Metric } from "@/lib/contracts/health";
-import { growsAllDay, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import type { DayReport } from "@/lib/domain/readiness/report";
 import { SLEEP_TARGET_MIN, type PartName } from "@/lib/domain/readiness/score";
-import { formatMetric, periodOf, shownDifference } from "@/lib/format/metrics";
+import { formatMetric, shownDifference } from "@/lib/format/metrics";
 import { countOf, formatDuration, formatNumber } from "@/lib/format/numbers";
 import {
   costliestPart,
@@ -88,10 +89,10 @@ function shortNight(standing: Standing): Wordings {
 function aboutMetric(kind: MetricKind, standing: Standing, opens: boolean): Wordings {
   const { metric, compared, blip, daysNeeded } = standing;
   const { name, value, yourUsual, usual, distance, side, far, told } = wordsFor(standing);
-  const fresh = !growsAllDay(metric) && compared?.when === "today";
+  const fresh = !TRAITS[metric].grows && compared?.when === "today";
   switch (kind) {
     case "shift": {
-      const length = countOf(compared!.shiftDays!, periodOf(metric));
+      const length = countOf(compared!.shiftDays!, TRAITS[metric].period);
       return [
         `Your ${name} has been ${side} ${yourUsual} range for ${length}: ${value}, against ${usual}.`,
         `${capital(told)}, against ${usual}. That makes ${length} in a row ${side} your range.`,
@@ -120,8 +121,8 @@ function aboutMetric(kind: MetricKind, standing: Standing, opens: boolean): Word
         opens && `A bright start: ${told}, ${side} ${usual}, and readiness is up.`,
       ];
     case "blip": {
-      const odd = formatMetric(metric, blip!);
-      const wasWorse = blip! > compared!.value === (metric === "rhr");
+      const odd = formatMetric(metric, blip!.value);
+      const wasWorse = blip!.value > compared!.value === (metric === "rhr");
       const only = wasWorse ? "only " : "";
       return [
         `Yesterday’s ${name} of ${odd} was ${only}a blip. You are back in ${yourUsual} range, at ${value}.`,
@@ -137,7 +138,7 @@ function aboutMetric(kind: MetricKind, standing: Standing, opens: boolean): Word
     case "value":
       if (!compared) {
         return [
-          `${capital(told)}. Evenkeel needs ${countOf(daysNeeded, `more ${periodOf(metric)}`)} to learn your usual.`,
+          `${capital(told)}. Evenkeel needs ${countOf(daysNeeded, `more ${TRAITS[metric].period}`)} to learn your usual.`,
           `${capital(told)}. That goes towards your baseline.`,
         ];
       }

@@ -1,5 +1,6 @@
 import { METRICS, type Metric } from "@/lib/contracts/health";
-import { BAND_Z, growsAllDay, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { BAND_Z, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Mark } from "@/lib/domain/baseline/marks";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import type { DayReport } from "@/lib/domain/readiness/report";
@@ -10,7 +11,6 @@ import {
   type Verdict,
 } from "@/lib/domain/readiness/score";
 import type { Progress, Week } from "@/lib/domain/week/week";
-import { asShown, shownDifference } from "@/lib/format/metrics";
 import { round } from "@/lib/format/numbers";
 import { costliestPart, shortNightsInARow, type Morning } from "./findings";
 
@@ -87,11 +87,22 @@ type Known = Fact | Level;
 const fact = (subject: Subject, role: Role, value: number | null, unit = UNIT[subject]): Fact[] =>
   value === null
     ? []
-    : [{ subject, role, unit, value: round(value, 1), shown: asShown(subject, value) }];
+    : [
+        {
+          subject,
+          role,
+          unit,
+          value: round(value, 1),
+          shown: round(value, unit === "ms" || unit === "bpm" ? 1 : 0),
+        },
+      ];
 
 /** A value beside its usual or its target: the distance between them, and the side. */
 function comparison(value: number, other: number, level: Omit<Level, "side">): Known[] {
-  const shown = shownDifference(level.subject, value, other);
+  const shown = round(
+    fact(level.subject, "today", value)[0]!.shown - fact(level.subject, "usual", other)[0]!.shown,
+    1,
+  );
   const role = level.against === "usual" ? "difference" : "gap";
   return [
     { ...fact(level.subject, role, Math.abs(value - other))[0]!, shown: Math.abs(shown) },
@@ -120,8 +131,9 @@ function aboutScore({ readiness, usualScore, usualShares }: DayReport): Known[] 
 }
 
 function aboutMetric(standing: Standing): Known[] {
-  const { metric: subject, state, today, compared, baseline, blip, recent } = standing;
-  const standsIn = growsAllDay(subject) || (subject === "rhr" && today === null);
+  const { metric: subject, state, today, compared, baseline, recent } = standing;
+  const blip = standing.blip?.value ?? null;
+  const standsIn = TRAITS[subject].grows || (subject === "rhr" && today === null);
   const known: Known[] = [
     ...fact(subject, "today", today),
     ...fact(subject, "yesterday", standsIn ? recent.at(-1)! : blip),

@@ -1,5 +1,6 @@
 import { METRICS, type Metric, type SteadinessClass } from "@/lib/contracts/health";
-import { BAND_Z, growsAllDay, isPartNight } from "@/lib/domain/baseline/baseline";
+import { BAND_Z, isPartNight } from "@/lib/domain/baseline/baseline";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import { largest } from "@/lib/lists";
 import { pointsOf, type PartPoints } from "@/lib/domain/readiness/points";
@@ -118,7 +119,7 @@ function kindOf(standing: Standing): MetricKind | null {
   if (today !== null && isPartNight(metric, today)) return "partNight";
   if (compared?.shiftDays) return "shift";
   if (isOutside(standing)) return "change";
-  if (blip !== null && !isPartNight(metric, blip)) return "blip";
+  if (blip !== null && !isPartNight(metric, blip.value)) return "blip";
   if (metric === "sleep") return isShortNight(today) ? "shortNight" : null;
   const leans = compared?.when === "today" && isWorse(standing) && Math.abs(compared.z) > DIP_Z;
   return leans ? "dip" : null;
@@ -141,13 +142,13 @@ function findingFor(part: PartName, { metrics, readiness }: DayReport): Finding 
 function rankOf({ kind, metric }: Finding, { report, steadiness }: Morning): number {
   if (!metric) return steadiness === "veryLow" ? 0 : 5;
   const standing = report.metrics[metric];
-  if (kind === "shift") return growsAllDay(metric) ? 2 : 1;
+  if (kind === "shift") return TRAITS[metric].grows ? 2 : 1;
   if (metric === "sleep" && standing.today! < SHORT_SLEEP_MIN) return 3;
   if (kind === "blip") return 6;
   if (kind === "lift") return 8;
   if (kind === "dip") return 9;
   if (kind === "shortNight") return 10;
-  return growsAllDay(metric) ? 11 : isWorse(standing) ? 4 : 7;
+  return TRAITS[metric].grows ? 11 : isWorse(standing) ? 4 : 7;
 }
 
 /** Steps and exercise move together, so only one of them is told. */

@@ -1,10 +1,13 @@
+import type { WorkoutKind } from "@/lib/contracts/health";
 import { HOUR_MS } from "@/lib/time/days";
 import { wallClock } from "@/lib/time/zones";
-import { groupBy } from "@/lib/lists";
-import { sourceOf, type Reading } from "./summary";
+import { groupBy, largest, sumOf } from "@/lib/lists";
+import { sourceOf, valueOf, type Reading } from "./summary";
 
 /** A longer sample is a total for its day. */
 export const DAY_TOTAL_FROM_MS = 3 * HOUR_MS;
+
+const isDayTotal = ({ start, end }: Reading) => end - start > DAY_TOTAL_FROM_MS;
 
 /** One source's long samples add up, except that overlapping ones count the same steps. */
 function addTotals(totals: readonly Reading[]): number {
@@ -22,7 +25,7 @@ export function mergeSources(readings: readonly Reading[]): number {
   const hours = new Map<number, { largest: number; sums: Map<string, number> }>();
   readings.forEach((reading) => {
     const { start, sourceDevice } = reading;
-    if (reading.end - start > DAY_TOTAL_FROM_MS) return void totals.push(reading);
+    if (isDayTotal(reading)) return void totals.push(reading);
     // Keyed by its first instant, so the hour that repeats when clocks go back counts as two.
     const hourStart = start - (wallClock(start, reading.timeZone) % HOUR_MS);
     let hour = hours.get(hourStart);
@@ -49,18 +52,33 @@ export const countingWorkouts = (workouts: readonly Reading[]) =>
       ),
   );
 
-/** A day's exercise minutes: all of them, and those that start outside strength workouts. */
+/** The minutes of a day's workouts of one kind. Null when it has none. */
+export function workoutMinutes(ofOneDay: readonly Reading[], kind: WorkoutKind) {
+  const own = ofOneDay.filter((workout) => workout.kind === kind);
+  return own.length === 0 ? null : sumOf(own, valueOf);
+}
+
+const startsIn = ({ start }: Reading, span: Reading) => start >= span.start && start < span.end;
+
+/** A day's total does not say when its minutes were, so it loses those of the workouts in it. */
+function outsideOf(strength: readonly Reading[], minutes: Reading): Reading[] {
+  if (!isDayTotal(minutes)) return strength.some((one) => startsIn(minutes, one)) ? [] : [minutes];
+  const within = countingWorkouts(strength).filter((workout) => startsIn(workout, minutes));
+  return [{ ...minutes, value: Math.max(0, minutes.value - sumOf(within, valueOf)) }];
+}
+
+/** A day's exercise minutes: all of them, and those outside strength workouts. */
 export function exerciseValues(ofOneDay: readonly Reading[], workouts: readonly Reading[]) {
-  const [first, last] = [ofOneDay[0]!.start, ofOneDay[ofOneDay.length - 1]!.start];
+  const [first, last] = [ofOneDay[0]!.start, largest(ofOneDay, ({ end }) => end)!.end];
   const strength = workouts.filter(
     ({ kind, start, end }) => kind === "strength" && start <= last && end > first,
   );
-  const isOutside = ({ start }: Reading) =>
-    !strength.some((workout) => start >= workout.start && start < workout.end);
   const exerciseMin = mergeSources(ofOneDay);
   return {
     exerciseMin,
     exerciseOutsideStrengthMin:
-      strength.length > 0 ? mergeSources(ofOneDay.filter(isOutside)) : exerciseMin,
+      strength.length > 0
+        ? mergeSources(ofOneDay.flatMap((minutes) => outsideOf(strength, minutes)))
+        : exerciseMin,
   };
 }

@@ -1,11 +1,13 @@
 import { CATEGORY_OF_TYPE, type Category } from "@/lib/contracts/health";
+import { isPossible } from "@/lib/contracts/possible";
+import { groupBy } from "@/lib/lists";
 import type { Day } from "@/lib/time/days";
 import { dayAt } from "@/lib/time/zones";
-import { countingWorkouts, exerciseValues, mergeSources } from "./activity";
-import { groupBy } from "@/lib/lists";
-import { hrvDuring, hrvInSmallHours, midpointDay } from "./heart";
-import { mainSession, sleepSessions, sleepValues } from "./sleep";
-import { startDay, categoryBits, emptySummary, type DaySummary, type Reading } from "./summary";
+import { countingWorkouts, exerciseValues, mergeSources, workoutMinutes } from "./activity";
+import { hrvDuring, hrvInSmallHours, lastToEnd, midpointDay, restingRates } from "./heart";
+import { oneInstallAtATime } from "./installs";
+import { mainSession, morningAfter, sleepSessions, sleepValues } from "./sleep";
+import { categoryBits, emptySummary, startDay, type DaySummary, type Reading } from "./summary";
 
 const byText = (a: string | null, b: string | null) =>
   a === b ? 0 : (a ?? "") < (b ?? "") ? -1 : 1;
@@ -30,9 +32,6 @@ const inFixedOrder = (readings: Reading[]) =>
     )
     .filter((reading, place, all) => place === 0 || byContent(all[place - 1]!, reading) !== 0);
 
-const lastToEnd = (readings: readonly Reading[]) =>
-  readings.reduce((last, reading) => (reading.end >= last.end ? reading : last));
-
 /** Every day that the readings touch. A day is right only if all readings near it are given. */
 export function summarize(readings: readonly Reading[]) {
   const byCategory = groupBy(readings, ({ type }): Category => CATEGORY_OF_TYPE[type]);
@@ -52,26 +51,36 @@ export function summarize(readings: readonly Reading[]) {
     });
   }
 
-  const sessions = sleepSessions(ordered("sleep"));
+  const sleep = ordered("sleep");
+  const inBed = sleep.filter(({ type }) => type === "timeInBed");
+  const sessions = sleepSessions(sleep);
   const nights = groupBy(sessions, ({ day }) => day);
   const hrv = ordered("hrv");
-  const workouts = ordered("workouts");
+  const steps = oneInstallAtATime(ordered("steps"));
+  // Release 1.0 stored workouts of any length.
+  const workouts = ordered("workouts").filter(isPossible);
+  const counting = countingWorkouts(workouts);
   const steadiness = groupBy(ordered("steadiness"), ({ end, timeZone }) => dayAt(end, timeZone));
 
   fill("sleep", nights, (own) => {
     const night = mainSession(own);
     return { ...sleepValues(own), hrvAsleep: night && hrvDuring(hrv, night) };
   });
+  fill("sleep", groupBy(inBed, morningAfter));
   fill("hrv", groupBy(hrv, startDay), (own) => ({ hrvSmallHours: hrvInSmallHours(own) }));
-  fill("rhr", groupBy(ordered("rhr"), midpointDay), (own) => ({ rhrBpm: lastToEnd(own).value }));
-  fill("steps", groupBy(ordered("steps"), startDay), (own) => ({ steps: mergeSources(own) }));
+  fill("rhr", groupBy(ordered("rhr"), midpointDay), (own) => ({ rhrBySeries: restingRates(own) }));
+  fill("steps", groupBy(steps, startDay), (own) => ({ steps: mergeSources(own) }));
   fill("exercise", groupBy(ordered("exercise"), startDay), (own) => exerciseValues(own, workouts));
-  fill("workouts", groupBy(workouts, startDay));
+  fill("workouts", groupBy(counting, startDay), (own) => ({
+    aerobicWorkoutMin: workoutMinutes(own, "aerobic"),
+    strengthWorkoutMin: workoutMinutes(own, "strength"),
+  }));
   fill("steadiness", steadiness);
+  fill("weight", groupBy(ordered("weight"), startDay));
 
   return {
     summaries: [...summaries.values()],
-    workouts: countingWorkouts(workouts).map((workout) => ({
+    workouts: counting.map((workout) => ({
       day: startDay(workout),
       kind: workout.kind ?? "other",
       minutes: workout.value,

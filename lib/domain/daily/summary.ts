@@ -1,16 +1,21 @@
-import { CATEGORIES, type Category, type HealthSample } from "@/lib/contracts/health";
+import type { Category, HealthSample } from "@/lib/contracts/health";
 import type { Day } from "@/lib/time/days";
 import { dayAt } from "@/lib/time/zones";
 
 /** The part of a sample that a day's values depend on. */
-export type Reading = Omit<HealthSample, "externalId" | "unit" | "recordId">;
+export interface Reading extends Omit<HealthSample, "externalId" | "unit" | "recordId"> {
+  /** For one of an install's merged step totals, when it was written. */
+  mergedAt: number | null;
+}
 
 export const startDay = (reading: Reading) => dayAt(reading.start, reading.timeZone);
 
 export const sourceOf = (reading: Reading) => reading.sourceDevice;
 
-/** Mean HRV in ms, by series. A series is one kind from one source: "hrvSdnn|Apple Watch". */
-export type HrvBySeries = Record<string, number>;
+export const valueOf = (reading: Reading) => reading.value;
+
+/** A day's value in each series. A series is one type from one source: "hrvSdnn|Apple Watch". */
+export type BySeries = Record<string, number>;
 
 /**
  * A day's own values. A value that depends on a second category is kept with and without it,
@@ -24,18 +29,42 @@ export interface DaySummary {
   deepMin: number | null;
   remMin: number | null;
   coreMin: number | null;
-  /** HRV during the main sleep. Null when no session holds three hours of sleep. */
-  hrvAsleep: HrvBySeries | null;
+  /** The part of `sleepMin` that was slept by day, apart from the night. */
+  napMin: number | null;
+  /** The session with the most sleep: all of it, and its deep and REM sleep. */
+  longestSleepMin: number | null;
+  longestDeepRemMin: number | null;
+  /** That session's start and end in minutes from the day's midnight, if it holds three hours. */
+  bedtime: number | null;
+  wake: number | null;
+  /** The day's sleep that came before its bedtime. */
+  sleepBeforeBedMin: number | null;
+  /** HRV during that session. Null without a bedtime. */
+  hrvAsleep: BySeries | null;
   /** HRV from midnight to 06:00. */
-  hrvSmallHours: HrvBySeries | null;
-  rhrBpm: number | null;
+  hrvSmallHours: BySeries | null;
+  rhrBySeries: BySeries | null;
   steps: number | null;
   exerciseMin: number | null;
   exerciseOutsideStrengthMin: number | null;
+  aerobicWorkoutMin: number | null;
+  strengthWorkoutMin: number | null;
 }
 
+/** These numbers are stored, so none may ever change. */
+const BIT: Record<Category, number> = {
+  sleep: 1,
+  hrv: 2,
+  rhr: 4,
+  steps: 8,
+  exercise: 16,
+  workouts: 32,
+  steadiness: 64,
+  weight: 128,
+};
+
 export const categoryBits = (categories: readonly Category[]) =>
-  categories.reduce((bits, category) => bits | (1 << CATEGORIES.indexOf(category)), 0);
+  categories.reduce((bits, category) => bits | BIT[category], 0);
 
 export const emptySummary = (day: Day): DaySummary => ({
   day,
@@ -44,10 +73,18 @@ export const emptySummary = (day: Day): DaySummary => ({
   deepMin: null,
   remMin: null,
   coreMin: null,
+  napMin: null,
+  longestSleepMin: null,
+  longestDeepRemMin: null,
+  bedtime: null,
+  wake: null,
+  sleepBeforeBedMin: null,
   hrvAsleep: null,
   hrvSmallHours: null,
-  rhrBpm: null,
+  rhrBySeries: null,
   steps: null,
   exerciseMin: null,
   exerciseOutsideStrengthMin: null,
+  aerobicWorkoutMin: null,
+  strengthWorkoutMin: null,
 });

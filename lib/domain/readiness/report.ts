@@ -1,8 +1,11 @@
 import { METRICS, type Metric } from "@/lib/contracts/health";
 import { DAYS_FOR_BASELINE, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import { RECENT_DAYS, standingOf, type Standing } from "@/lib/domain/baseline/standing";
-import { median } from "@/lib/domain/baseline/statistics";
-import { hrvSeriesName, type History } from "@/lib/domain/daily/history";
+import { median } from "@/lib/statistics";
+import { describeSeries } from "@/lib/domain/daily/heart";
+import type { History } from "@/lib/domain/daily/history";
+import { nameInUse } from "@/lib/domain/daily/series";
+import { recordOf } from "@/lib/lists";
 import type { Day } from "@/lib/time/days";
 import { missingParts, wayToScore, type MissingPart } from "./missing";
 import { PARTS, type PartName, type Readiness } from "./score";
@@ -37,9 +40,7 @@ export function reportDay(
     const day = today - USUAL_WINDOW + place;
     return { day, ...pastReadiness(history, day, shown.get(day)) };
   });
-  const metrics = Object.fromEntries(
-    METRICS.map((metric) => [metric, standingOf(history, metric)]),
-  ) as DayReport["metrics"];
+  const metrics = recordOf(METRICS, (metric) => standingOf(history, metric));
   const missing = missingParts(readiness, metrics);
   const usualScore = usualOf(before.flatMap(({ score }) => score ?? []));
 
@@ -47,15 +48,15 @@ export function reportDay(
     day: today,
     readiness,
     usualScore: usualScore === null ? null : Math.round(usualScore),
-    usualShares: Object.fromEntries(
-      PARTS.map((name) => [name, usualOf(before.flatMap(({ parts }) => parts[name]?.share ?? []))]),
-    ) as DayReport["usualShares"],
+    usualShares: recordOf(PARTS, (name) =>
+      usualOf(before.flatMap(({ parts }) => parts[name]?.share ?? [])),
+    ),
     missing,
     wayToScore: readiness.score === null ? wayToScore(missing) : null,
     recent: [...before, { day: today, ...readiness }]
       .slice(-RECENT_DAYS)
       .map(({ day, score }) => ({ day, score })),
     metrics,
-    hrvIsRmssd: hrvSeriesName(history, history.lastHrvDay)?.startsWith("hrvRmssd|") ?? false,
+    hrvIsRmssd: describeSeries(nameInUse(history.series.hrv, today) ?? "").kind === "RMSSD",
   };
 }

@@ -1,10 +1,15 @@
 import { baselineInUse, zOf, type Usual, type WindowDays } from "@/lib/domain/baseline/baseline";
-import { seriesOf, type History } from "@/lib/domain/daily/history";
+import { seriesOf, valueOn, type History } from "@/lib/domain/daily/history";
 import { round } from "@/lib/format/numbers";
+import { TRAITS } from "@/lib/metricTraits";
 import type { Day } from "@/lib/time/days";
 
 export const PARTS = ["hrv", "rhr", "sleep", "stages"] as const;
 export type PartName = (typeof PARTS)[number];
+
+/** The metrics that a score is made from. */
+export const RECOVERY_METRICS = ["sleep", "hrv", "rhr"] as const;
+export type RecoveryMetric = (typeof RECOVERY_METRICS)[number];
 
 export type Verdict = "train" | "easy" | "unknown";
 export type Caveat = "shortSleep" | "noSleepData" | "noHeartData" | "borderline";
@@ -33,19 +38,19 @@ export interface Readiness {
 
 const clamp = (value: number) => Math.min(1, Math.max(0, value));
 
-function heartPart(history: History, metric: "hrv" | "rhr", day: Day): Part | null {
+export function heartPart(history: History, metric: "hrv" | "rhr", day: Day): Part | null {
   const series = seriesOf(history, metric, day);
   const measured = series.get(day);
   if (measured === undefined) return null;
   const { usual, windowDays } = baselineInUse(metric, series, day);
   if (!usual) return null;
-  const better = zOf(measured, usual) * (metric === "hrv" ? 1 : -1);
+  const better = zOf(measured, usual) * TRAITS[metric].better;
   return { share: clamp((better + 2) / 3), measured, against: { ...usual, windowDays } };
 }
 
 function sleepPart(history: History, day: Day): Part | null {
-  const measured = history.series.sleep.get(day);
-  return measured === undefined ? null : { share: clamp(measured / SLEEP_TARGET_MIN), measured };
+  const measured = valueOn(history, "sleep", day);
+  return measured === null ? null : { share: clamp(measured / SLEEP_TARGET_MIN), measured };
 }
 
 function stagesPart(history: History, day: Day): Part | null {

@@ -4,7 +4,8 @@ import type { MetricDetail } from "@/lib/data/metric/loadMetricDetail";
 import { againstUsual, describeDay, describeRange, describeValue } from "@/lib/data/metric/words";
 import { isPartNight } from "@/lib/domain/baseline/baseline";
 import { formatShortDay } from "@/lib/format/dates";
-import { CATEGORY_NAME, figureOf, formatMetric, periodOf } from "@/lib/format/metrics";
+import { CATEGORY_NAME, figureOf, formatMetric } from "@/lib/format/metrics";
+import { TRAITS } from "@/lib/metricTraits";
 import { formatNumber, unbroken } from "@/lib/format/numbers";
 import { MARK_NAME } from "@/lib/ui/charts/MarkShape";
 import { Readout } from "@/lib/ui/charts/Readout";
@@ -32,7 +33,7 @@ function BaselineStats({ metric, baseline: { usual, n, windowDays }, building }:
       {usual && <Stat label="Spread (MAD)" value={formatMetric(metric, usual.mad)} />}
       {building !== null && <Stat label="Baseline" value={building} />}
       <Stat
-        label={periodOf(metric) === "night" ? "Nights" : "Days"}
+        label={TRAITS[metric].period === "night" ? "Nights" : "Days"}
         value={`${n} of ${windowDays}`}
       />
     </View>

@@ -20,6 +20,7 @@ const GIVES: Record<Category, string> = {
   exercise: "Minutes for your week. Needs a watch.",
   workouts: "Strength days and aerobic sessions.",
   steadiness: "Your phone’s warning when it is low.",
+  weight: "From any scale or app, for Body and your targets.",
 };
 
 const STATUS = {

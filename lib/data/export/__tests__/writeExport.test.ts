@@ -130,7 +130,9 @@ test("a long history comes out whole, in small pieces, with the scores of the sc
   expect(Math.max(...pieces.map(({ length }) => length))).toBeLessThan(150_000);
 
   const today = todayAt(account.moment);
-  const days = await account.db.transaction((tx) => loadDays(tx, today - 601, today));
+  const days = await account.db.transaction((tx) =>
+    loadDays(tx, account.moment, today - 601, today),
+  );
   expect(tables.dailySummaries).toMatchObject(
     days.map(({ day, ...values }) => ({ date: isoDate(day), ...values })),
   );

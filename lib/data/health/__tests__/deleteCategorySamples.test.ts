@@ -1,8 +1,8 @@
 import { accountWith, LAST_DAY, lazySource, momentOn } from "@/dev/bench/history";
 import { phoneOf } from "@/dev/server/phones";
-import { loadToday } from "@/lib/data/today/loadToday";
 import { briefs } from "@/lib/db/schema/briefs";
 import { pushQueue } from "@/lib/sync/pushQueue";
+import { lookAtToday } from "@/test/support/importedAccount";
 import { contentsOf, deliver, restoredPhone, sampleOn, serverInMemory } from "@/test/support/sync";
 import { deleteCategorySamples } from "../deleteCategorySamples";
 import { refreshHealth } from "../refreshHealth";
@@ -20,8 +20,8 @@ beforeEach(async () => {
 test("takes the category's samples and all that came of them, and leaves the others", async () => {
   const { db } = phone;
   await deliver(phone, [hrv(0, "impossible", 9000)]);
+  await lookAtToday(db, momentOn(LAST_DAY));
   await db.transaction(async (tx) => {
-    await loadToday(tx, momentOn(LAST_DAY));
     const brief = { userId: tx.userId, day: 1, text: "HRV was 50.", facts: {}, verified: false };
     await tx.orm.insert(briefs).values(brief);
   });

@@ -5,6 +5,8 @@ import { madeUpDay } from "@/dev/people/madeUpDay";
 import { onboard } from "@/dev/people/onboard";
 import { DEMO_PROFILE } from "@/dev/people/people";
 import { SAMPLE_TYPES } from "@/lib/contracts/health";
+import { isAhead } from "@/lib/contracts/possible";
+import { lookAtToday } from "@/test/support/importedAccount";
 import { loadReport } from "@/lib/data/readiness/loadReport";
 import { savePermission } from "@/lib/db/permissions";
 import { readSummaries } from "@/lib/db/summaries";
@@ -79,7 +81,10 @@ test("order and repetition never change a day's values", () =>
     fc.asyncProperty(someSamples.map(latestOf), async (samples) => {
       const copies = samples.map((one) => ({ ...one, externalId: `copy-${one.externalId}` }));
       const { db } = await imported([...copies, ...samples].reverse());
-      const allAtOnce = summarize(samples).summaries.sort((a, b) => a.day - b.day);
+      const kept = samples.filter((one) => !isAhead(one, moment.now));
+      const allAtOnce = summarize(kept.map((one) => ({ ...one, mergedAt: null }))).summaries.sort(
+        (a, b) => a.day - b.day,
+      );
       expect((await contents(db)).days).toEqual(allAtOnce);
     }),
     { seed: 21, numRuns: 60 },
@@ -173,14 +178,14 @@ test("the first month gives the score that the whole history does", async () => 
 test("a score shown after noon during the first import does not hold, and says why it changed", async () => {
   const [db, store] = [await account(), memoryStore()];
   store.put([...lifeOver(-60, -45), ...lifeOver(0, 0)]);
-  const look = () => db.transaction((tx) => loadReport(tx, moment));
+  const look = () => lookAtToday(db, moment);
   const stop = new AbortController();
   await refreshHealth(db, store, moment, { signal: stop.signal, onProgress: () => stop.abort() });
   const early = (await look()).report.readiness;
   await refreshHealth(db, store, moment);
-  const { report, change } = await look();
+  const { report, shown } = await look();
   expect([early.parts.hrv, report.readiness.parts.hrv.against.windowDays]).toEqual([null, 90]);
-  expect(change).toEqual({ from: early.score, because: "history" });
+  expect(shown.change).toEqual({ from: early.score, because: "history" });
 });
 
 describe("a reread", () => {

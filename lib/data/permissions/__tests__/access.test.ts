@@ -4,7 +4,14 @@ import { CATEGORIES } from "@/lib/contracts/health";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
 import { readPermissions } from "@/lib/db/permissions";
 import { importedAccount } from "@/test/support/importedAccount";
-import { ordinaryDay, steadinessOn, stretch, timeOn, workoutOn } from "@/test/support/samples";
+import {
+  ordinaryDay,
+  reading,
+  steadinessOn,
+  stretch,
+  timeOn,
+  workoutOn,
+} from "@/test/support/samples";
 import { grantAccess, loadAccess, withdrawAccess } from "../access";
 
 test("only what was asked for and allowed is switched on", async () => {
@@ -31,6 +38,7 @@ test.each(CATEGORIES)(
       stretch("exerciseMin", timeOn(-1, "07:00"), 30),
       workoutOn(-1, "other", 30),
       steadinessOn(-1, "ok"),
+      reading("weight", 80, timeOn(-1, "07:00"), 0),
     ]);
     const kept = async () =>
       (await db.transaction(loadAccess))

@@ -23,11 +23,12 @@ test("someone without a watch is told once to get one", async () => {
 
 test("a held score says that its resting heart rate is not the latest", async () => {
   const early = rhrOn(0, 56);
-  const { db, store, moment, load } = await importedAccount(
+  const { db, store, moment, load, look } = await importedAccount(
     [...ordinaryMonth(), slept(0, 450), early],
     { now: timeOn(0, "13:00") },
   );
   const detail = async () => (await load(loadScoreDetail)).parts[0].detail;
+  await look();
   expect(await detail()).toBe("56 bpm · your usual is 56");
 
   store.put([{ ...early, value: 66, start: Date.parse(early.start), end: moment.now }]);

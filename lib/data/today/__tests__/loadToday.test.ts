@@ -77,20 +77,19 @@ describe("a day without a score", () => {
 });
 
 test("a score that returns changed says what it was before it went", async () => {
-  const { load } = await importedAccount([
+  const { load, look } = await importedAccount([
     ...ordinaryMonth(),
     slept(0, 450),
     hrvOn(0, 50),
     rhrOn(0, 56),
   ]);
-  const cardAfter = (status, categories) =>
-    load(async (tx, moment) => {
-      for (const category of categories) await savePermission(tx, category, status);
-      return (await loadToday(tx, moment)).card;
-    });
+  async function cardAfter(status, categories) {
+    for (const category of categories) await load((tx) => savePermission(tx, category, status));
+    return (await look()).card;
+  }
   const notes = ["Your score was 76 earlier today. It changed because a permission changed."];
 
-  expect((await load(loadToday)).card).toMatchObject({ score: 76, notes: [] });
+  expect((await look()).card).toMatchObject({ score: 76, notes: [] });
   expect(await cardAfter("denied", ["sleep", "hrv"])).toMatchObject({ score: null, notes });
   expect(await cardAfter("granted", ["sleep", "hrv"])).toMatchObject({ score: 76, notes: [] });
   await cardAfter("denied", ["sleep", "hrv"]);

@@ -95,10 +95,16 @@ test("the plan covers what is left, inside the week, with under a minute a day t
   fc.assert(
     fc.property(fc.nat(30_000), fc.nat(6), fc.array(workout), (today, startsOn, recent) => {
       const first = firstDayOfWeek(today, startsOn);
+      const minutesOf = (kind) =>
+        new Map(
+          recent
+            .filter((one) => one.kind === kind)
+            .map((one) => [today - one.daysAgo, one.minutes]),
+        );
       const { aerobic, strength, plan, days } = weekOf(first, today, {
         categoriesOn: ["workouts"],
-        summaries: [],
-        workouts: recent.map((one) => ({ ...one, day: today - one.daysAgo })),
+        aerobic: minutesOf("aerobic"),
+        strengthDays: minutesOf("strength"),
       });
       expect(calendar(first).day()).toBe(startsOn);
       expect([plan[0].day, plan.at(-1).day]).toEqual([Math.min(today + 1, first + 6), first + 6]);

@@ -29,7 +29,7 @@ function summaryOf(day, values, series) {
       coreMin: sleep * (1 - deepAndRem),
     }),
     hrvSmallHours: hrv === null ? null : { [series]: hrv },
-    rhrBpm: rhr,
+    rhrBySeries: rhr === null ? null : { Watch: rhr },
     steps,
     exerciseMin: exercise,
     exerciseOutsideStrengthMin: exercise,
@@ -49,16 +49,24 @@ export function morningOf(latest = [], options = {}) {
   const summaries = Array.from({ length: days + 1 }, (_, ago) =>
     summaryOf(today - ago, { ...usual(ago), ...latest[ago] }, options.series ?? "hrvSdnn|Watch"),
   ).reverse();
+  for (const { day, kind, minutes } of workouts) {
+    Object.assign(summaries.find((one) => one.day === day) ?? {}, {
+      [`${kind}WorkoutMin`]: minutes,
+    });
+  }
   const history = buildHistory({
     today,
     categoriesOn,
     summaries,
     firstDay: today - days,
-    firstExerciseDay: null,
+    firstExerciseDay: Infinity,
+    isUnderWay: true,
+    choices: [],
+    readOn: Object.fromEntries(categoriesOn.map((name) => [name, today])),
   });
   return {
     report: reportDay(history, options.held ?? readinessOn(history, today), new Map()),
-    week: weekOf(firstDayOfWeek(today, 2), today, { categoriesOn, summaries, workouts }),
+    week: weekOf(firstDayOfWeek(today, 2), today, history),
     steadiness: options.steadiness ?? null,
     ageYears: options.ageYears ?? 30,
   };

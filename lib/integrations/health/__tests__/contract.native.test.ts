@@ -69,7 +69,8 @@ describe.each(Object.keys(STORES))("%s", (name) => {
     await refresh();
     expect(await stored("sleep")).toHaveLength(250);
     expect(values(await stored("steps"))).toEqual(Array(250).fill(8000));
-    expect(await day(-249)).toMatchObject({ sleepMin: 420, rhrBpm: 56, steps: 8000 });
+    expect(await day(-249)).toMatchObject({ sleepMin: 420, steps: 8000 });
+    expect(Object.values((await day(-249)).rhrBySeries)).toEqual([56]);
 
     const queued = () => db.transaction(({ sql }) => sql.query("select lastChangeNo from install"));
     const before = await queued();

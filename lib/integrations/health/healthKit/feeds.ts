@@ -40,6 +40,7 @@ export const TYPES = {
   exercise: "HKQuantityTypeIdentifierAppleExerciseTime",
   workouts: "HKWorkoutTypeIdentifier",
   steadiness: "HKQuantityTypeIdentifierAppleWalkingSteadiness",
+  weight: "HKQuantityTypeIdentifierBodyMass",
 } as const satisfies Record<Category, ObjectTypeIdentifier>;
 
 const ALL = 0;
@@ -181,4 +182,5 @@ export const healthKitFeeds = (installId: string): Record<Category, Feed> => ({
   exercise: quantityFeed(TYPES.exercise, "min", measureAs("exerciseMin")),
   workouts,
   steadiness: quantityFeed(TYPES.steadiness, "%", measureSteadiness),
+  weight: quantityFeed(TYPES.weight, "kg", measureAs("weight")),
 });
