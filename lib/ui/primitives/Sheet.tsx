@@ -11,12 +11,14 @@ const TALLEST_SHARE = 0.74;
 
 interface Props {
   title: string;
+  /** A sheet that asks a question says "Cancel", since closing it answers no. */
+  closeLabel?: string;
   onClose: () => void;
   children: ReactNode;
 }
 
 /** A bottom sheet. It opens when it is mounted; unmount it in `onClose`. */
-export function Sheet({ title, onClose, children }: Props) {
+export function Sheet({ title, closeLabel = "Done", onClose, children }: Props) {
   const colors = useColors();
   const maxHeight = TALLEST_SHARE * useWindowDimensions().height;
   const sheet = useRef<ActionSheetRef>(null);
@@ -41,7 +43,7 @@ export function Sheet({ title, onClose, children }: Props) {
           containerStyle={{ ...sheetShape, backgroundColor: colors.sheet }}
           indicatorStyle={{ ...styles.handle, backgroundColor: colors.faint }}
         >
-          <SheetHeader title={title} onDone={hide} />
+          <SheetHeader title={title} close={{ label: closeLabel, onPress: hide }} />
           <ScrollView tabIndex={0} style={{ maxHeight }} contentContainerStyle={styles.content}>
             {children}
           </ScrollView>

@@ -1,16 +1,16 @@
 import { StyleSheet, View } from "react-native";
 import { layout } from "@/lib/ui/theme/layout";
-import { TextButton } from "./Button";
+import { TextButton, type Action } from "./Button";
 import { Heading } from "./Card";
 
 export const sheetShape = { borderTopLeftRadius: 20, borderTopRightRadius: 20 };
 
-export const SheetHeader = ({ title, onDone }: { title: string; onDone: () => void }) => (
+export const SheetHeader = ({ title, close }: { title: string; close: Action }) => (
   <View style={styles.header}>
     <View style={layout.fill}>
       <Heading>{title}</Heading>
     </View>
-    <TextButton label="Done" onPress={onDone} />
+    <TextButton {...close} />
   </View>
 );
 

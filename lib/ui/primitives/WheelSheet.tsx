@@ -25,7 +25,7 @@ export function WheelSheet({ title, onDone, onDismiss, children }: Props) {
       >
         <Pressable role="button" aria-label="Close" onPress={onDismiss} style={layout.fill} />
         <View style={[sheetShape, { backgroundColor: colors.sheet, paddingBottom }]}>
-          <SheetHeader title={title} onDone={onDone} />
+          <SheetHeader title={title} close={{ label: "Done", onPress: onDone }} />
           <View style={styles.wheels}>{children}</View>
         </View>
       </View>
