@@ -19,5 +19,6 @@ export const TARGET_FIGURES = {
   ...bundled["who-2020"].figures,
   ...bundled["morton-2018"].figures,
   ...bundled["nhlbi-1998"].figures,
+  ...bundled["jensen-2014"].figures,
   activityFactors: bundled["activity-factors"].figures,
 };
