@@ -24,7 +24,7 @@ export function SourcesScreen() {
           </List>
         </Section>
       ))}
-      {open && <SourceSheet id={open} onClose={() => setOpen(null)} />}
+      {open && <SourceSheet id={open} everyGroup onClose={() => setOpen(null)} />}
     </Screen>
   );
 }

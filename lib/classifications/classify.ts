@@ -38,14 +38,18 @@ export function tableOf(measure: Measure): Table {
 const yearsOutside = ({ ages: [youngest, oldest] }: Group, age: number) =>
   Math.max(0, youngest - age, age - (oldest ?? Infinity));
 
-/** The one classifier. Null for a child whom the source does not cover. */
+/** A person's group, or the nearest in age. Null for a child whom the source does not cover. */
+export function groupOf(measure: Measure, { sex, ageYears }: SexAndAge): Group | null {
+  const group = tableOf(measure)
+    .groups.filter((one) => one.sex === undefined || one.sex === sex)
+    .sort((a, b) => yearsOutside(a, ageYears) - yearsOutside(b, ageYears))[0]!;
+  return yearsOutside(group, ageYears) > 0 && ageYears < ADULT_AGE ? null : group;
+}
+
+/** The one classifier. Null for a person who has no group. */
 export function classify(measure: Measure, exact: number, person: SexAndAge): Placement | null {
-  const table = tableOf(measure);
-  const group = table.groups
-    .filter(({ sex }) => sex === undefined || sex === person.sex)
-    .sort((a, b) => yearsOutside(a, person.ageYears) - yearsOutside(b, person.ageYears))[0]!;
-  const outsideAges = yearsOutside(group, person.ageYears) > 0;
-  if (outsideAges && person.ageYears < ADULT_AGE) return null;
+  const [table, group] = [tableOf(measure), groupOf(measure, person)];
+  if (!group) return null;
 
   const value = round(exact, table.decimals);
   const passed = group.cuts.filter((cut, place) =>
@@ -61,7 +65,7 @@ export function classify(measure: Measure, exact: number, person: SexAndAge): Pl
     value,
     table,
     group,
-    outsideAges,
+    outsideAges: yearsOutside(group, person.ageYears) > 0,
     derived,
     caveat: band.id === "normal" ? null : caveat,
   };

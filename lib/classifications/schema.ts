@@ -84,6 +84,8 @@ export const referenceSchema = z
     citation: words.nullable(),
     link: z.string().startsWith("https://").nullable(),
     finding: words,
+    /** Evenkeel's own cuts in plain words: the paragraphs under each heading. */
+    rules: z.record(words, z.array(words)).default({}),
     population: words.nullable(),
     limits: words,
     /** The numbers that targets are computed from. */

@@ -14,7 +14,7 @@ export const NAME_OF: Record<Measure, string> = {
   rhr: CATEGORY_NAME.rhr,
   steps: "Steps a day",
   stepsBenefit: "Steps a day",
-  exercise: "Exercise a week",
+  exercise: "Aerobic exercise a week",
 };
 
 function withUnit(figures: string, { unit }: Table): string {

@@ -1,4 +1,4 @@
-import { useState } from "react";
+import { useState, type ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import type { Placement } from "@/lib/classifications/classify";
 import { referenceById, type ReferenceId } from "@/lib/classifications/references";
@@ -11,12 +11,15 @@ import { SourceSheet, type Source } from "./SourceSheet";
 /** The touch target reaches this far above and below the pill, and takes no room on the page. */
 const REACH = 10;
 
-/** Names a source, and opens its sheet. */
-export function SourceChip(source: Source) {
+interface PillProps {
+  name: string;
+  sheet: (close: () => void) => ReactNode;
+}
+
+/** Names a source of any kind, and opens its sheet. */
+export function SourcePill({ name, sheet }: PillProps) {
   const colors = useColors();
   const [open, setOpen] = useState(false);
-  const { label } = referenceById(source.id);
-  const name = source.placement?.derived ? `Derived · ${label}` : label;
   return (
     <>
       <Touchable aria-label={`Source: ${name}`} onPress={() => setOpen(true)} style={styles.target}>
@@ -26,10 +29,17 @@ export function SourceChip(source: Source) {
           </Txt>
         </View>
       </Touchable>
-      {open && <SourceSheet {...source} onClose={() => setOpen(false)} />}
+      {open && sheet(() => setOpen(false))}
     </>
   );
 }
+
+export const SourceChip = (source: Source) => (
+  <SourcePill
+    name={(source.placement?.derived ? "Derived · " : "") + referenceById(source.id).label}
+    sheet={(close) => <SourceSheet {...source} onClose={close} />}
+  />
+);
 
 interface RowProps {
   ids: readonly ReferenceId[];

@@ -6,16 +6,16 @@ import { NAME_OF } from "@/lib/classifications/words";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import { useAction } from "@/lib/data/useAction";
 import { TextButton } from "@/lib/ui/primitives/Button";
-import { Heading } from "@/lib/ui/primitives/Card";
 import { ErrorText } from "@/lib/ui/primitives/ErrorText";
 import { Sheet } from "@/lib/ui/primitives/Sheet";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { useLargeText } from "@/lib/ui/theme/layout";
-import { CutoffTable } from "./CutoffTable";
+import { OwnCutoffs, PlacedCutoffs } from "./Cutoffs";
+import { Note } from "./Note";
 
 export interface Source {
   id: ReferenceId;
-  /** Narrows the cut-offs to this person's group, and marks their row. */
+  /** The value whose row is marked, such as a guest's. Left out, it is the owner's. */
   placement?: Placement | null | undefined;
   /** For cut-offs that come to a weight. */
   units?: UnitSystem;
@@ -26,45 +26,6 @@ const KIND = {
   convention: "A convention",
   own: "Not a published standard",
 };
-
-const Note = ({ title, text }: { title: string; text: string | null | undefined }) =>
-  text ? (
-    <View style={styles.block}>
-      <Heading>{title}</Heading>
-      <Txt size="footnote">{text}</Txt>
-    </View>
-  ) : null;
-
-function AllCutoffs({ measure }: { measure: Measure }) {
-  const cutoffs = cutoffsOf(measure);
-  return (
-    <>
-      <Note title={`${NAME_OF[measure]}: a derived range`} text={cutoffs.derived} />
-      {"groups" in cutoffs &&
-        cutoffs.groups.map((group, place) => (
-          <CutoffTable key={place} measure={measure} group={group} />
-        ))}
-    </>
-  );
-}
-
-const OwnCutoffs = (you: { placement: Placement; units: UnitSystem }) => (
-  <>
-    <CutoffTable measure={you.placement.measure} group={you.placement.group} you={you} />
-    {you.placement.own && (
-      <Txt size="footnote" color="secondary">
-        {NAME_OF[you.placement.measure]} takes this class. Under each range is what it comes to for
-        you.
-      </Txt>
-    )}
-    {you.placement.outsideAges && (
-      <Txt size="footnote" color="caution">
-        This source does not cover your age, so its nearest age group is used.
-      </Txt>
-    )}
-    <Note title="A derived range" text={you.placement.derived} />
-  </>
-);
 
 function SourceLink({ link }: { link: string }) {
   const open = useAction(() => Linking.openURL(link), `No browser opened. The address is ${link}`);
@@ -77,14 +38,23 @@ function SourceLink({ link }: { link: string }) {
   );
 }
 
+interface Props extends Source {
+  /** The tables for other ages and the other sex follow the owner's. */
+  everyGroup?: boolean;
+  onClose: () => void;
+}
+
 export function SourceSheet({
   id,
   placement,
   units = "metric",
+  everyGroup = false,
   onClose,
-}: Source & { onClose: () => void }) {
-  const { basis, topic, title, authors, citation, finding, cutoffs, population, limits, link } =
-    referenceById(id);
+}: Props) {
+  const { cutoffs, rules, ...reference } = referenceById(id);
+  const { basis, topic, title, authors, citation, finding, population, limits, link } = reference;
+  const measures = placement ? [placement.measure] : (Object.keys(cutoffs) as Measure[]);
+  const marked = topic === "Body" ? "your latest weigh-in" : "your usual, not a single day or week";
   const titleSize = useLargeText() ? "body" : "headline";
   const subject = placement ? ` · ${NAME_OF[placement.measure]}` : "";
   return (
@@ -100,11 +70,16 @@ export function SourceSheet({
         )}
       </View>
       <Txt>{finding}</Txt>
-      {placement ? (
-        <OwnCutoffs placement={placement} units={units} />
-      ) : (
-        (Object.keys(cutoffs) as Measure[]).map((one) => <AllCutoffs key={one} measure={one} />)
+      {placement && <PlacedCutoffs placement={placement} units={units} />}
+      {placement === undefined && measures.length > 0 && (
+        <OwnCutoffs {...{ measures, marked, everyGroup }} />
       )}
+      {measures.map((one) => (
+        <Note key={one} title={`${NAME_OF[one]}: a derived range`} text={cutoffsOf(one).derived} />
+      ))}
+      {Object.entries(rules).map(([name, lines]) => (
+        <Note key={name} title={name} text={lines.join("\n")} />
+      ))}
       {topic === "Body" && (
         <Txt size="footnote" color="faint">
           The names of the classes are Evenkeel’s own.
