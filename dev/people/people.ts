@@ -1,5 +1,6 @@
 import type { Profile } from "@/lib/contracts/profile";
 import type { Quirks } from "./madeUpDay";
+import { seeded } from "./random";
 
 /** A made-up person. `daysAgo` counts back from the day on which they were picked. */
 export interface Person {
@@ -22,14 +23,36 @@ export const DEMO_PROFILE: Profile = {
 
 const within = (daysAgo: number, from: number, to: number) => daysAgo >= from && daysAgo <= to;
 
-/** Gaps, a short night, a shift that has passed, and a blip yesterday. */
-function ordinaryLife(daysAgo: number): Quirks {
-  if (daysAgo % 41 === 9 || within(daysAgo, 150, 161)) return { unworn: true };
-  if (within(daysAgo, 20, 23)) return { hrvMs: 37, rhrBpm: 62 };
-  if (daysAgo === 16) return { sleepMin: 255 };
-  if (daysAgo === 1) return { hrvMs: 78 };
-  return daysAgo === 0 ? { hrvMs: 51, rhrBpm: 55 } : {};
+/** About one late night in seven, and one long run in a fortnight, with what follows each. */
+function habits(daysAgo: number): Quirks {
+  const { around, chance } = seeded(daysAgo + 7000);
+  const turn = ((daysAgo % 13) + 13) % 13;
+  if (turn === 5) return { workoutMin: Math.round(around(115, 10)) };
+  if (turn === 4) return { moreHrvMs: -7 };
+  return chance(0.16) ? { lateByMin: around(125, 14), moreRhrBpm: 3.5 } : {};
 }
+
+/**
+ * Those habits, with gaps, a short night, a shift that has passed and a blip yesterday. Resting
+ * heart rate has crept up over the last six weeks, and last night was a late one.
+ */
+function ordinaryLife(daysAgo: number): Quirks {
+  const crept = 4 * Math.min(1, Math.max(0, (42 - daysAgo) / 18));
+  if (daysAgo % 41 === 9 || within(daysAgo, 150, 161)) return { unworn: true };
+  if (within(daysAgo, 20, 23)) return { hrvMs: 36, moreRhrBpm: crept + 7 };
+  if (daysAgo === 16) return { sleepMin: 255, moreRhrBpm: crept + 3 };
+  if (daysAgo === 1) return { hrvMs: 78, moreRhrBpm: crept };
+  if (daysAgo === 0) return { lateByMin: 50, sleepMin: 365, hrvMs: 48, rhrBpm: 65 };
+  const day = habits(daysAgo);
+  return { ...day, moreRhrBpm: crept + (day.moreRhrBpm ?? 0) };
+}
+
+/** Today first. */
+const ILLNESS: Quirks[] = [
+  { hrvMs: 27, rhrBpm: 71, sleepMin: 495, pace: 0.3 },
+  { hrvMs: 25, rhrBpm: 73, sleepMin: 470, pace: 0.3, workoutMin: 0 },
+  { hrvMs: 34, rhrBpm: 65, sleepMin: 430, pace: 0.6, workoutMin: 0 },
+];
 
 export const PEOPLE = {
   demo: {
@@ -45,6 +68,30 @@ export const PEOPLE = {
     quirks: (daysAgo) =>
       [{ sleepMin: 350, hrvMs: 39, rhrBpm: 59 }, { hrvMs: 38 }, { hrvMs: 37 }][daysAgo] ?? {},
   },
+  illness: {
+    label: "Three days into an illness",
+    profile: DEMO_PROFILE,
+    historyDays: 70,
+    quirks: (daysAgo) => ILLNESS[daysAgo] ?? {},
+  },
+  samsung: {
+    label: "A Samsung watch: no heart data",
+    profile: { ...DEMO_PROFILE, sex: "female", birthDate: "1985-02-11", heightCm: 168 },
+    historyDays: 130,
+    quirks: (daysAgo) => ({ ...habits(daysAgo), devices: "samsung" }),
+  },
+  garmin: {
+    label: "A Garmin watch: no HRV",
+    profile: { ...DEMO_PROFILE, birthDate: "1978-06-23", goal: "maintain" },
+    historyDays: 130,
+    quirks: (daysAgo) => ({ ...habits(daysAgo), devices: "garmin" }),
+  },
+  oldFormula: {
+    label: "Weigh-ins from an older formula",
+    profile: DEMO_PROFILE,
+    historyDays: 70,
+    quirks: ordinaryLife,
+  },
   noWatch: {
     label: "No watch, low steadiness",
     profile: {
@@ -56,8 +103,12 @@ export const PEOPLE = {
       goal: "maintain",
       unitSystem: "imperial",
     },
-    historyDays: 70,
-    quirks: (daysAgo) => ({ unworn: true, lowSteadiness: daysAgo < 14 }),
+    historyDays: 130,
+    quirks: (daysAgo) => ({
+      unworn: true,
+      lowSteadiness: daysAgo < 14,
+      pace: daysAgo > 33 ? 0.75 : 1.05,
+    }),
   },
   newUser: { label: "New user, no data yet", profile: null, historyDays: -1, quirks: () => ({}) },
   newWithWatch: {
