@@ -31,6 +31,7 @@ function assertLinked(platform, names) {
 }
 
 function checkIosProject() {
+  // The reminder is local, so aps-environment, the push entitlement, is not among these.
   assertExactly(plistKeys(read("ios/Evenkeel/Evenkeel.entitlements")), [
     "com.apple.developer.applesignin",
     "com.apple.developer.healthkit",
@@ -39,7 +40,15 @@ function checkIosProject() {
   assertExactly(
     plistKeys(info).flatMap((key) => key.match(/^NS(.+)UsageDescription$/)?.[1] ?? []),
     // The development client asks for the local network, and takes that out of a release itself.
-    ["BluetoothAlways", "Camera", "HealthShare", "HealthUpdate", "LocalNetwork", "PhotoLibrary"],
+    [
+      "BluetoothAlways",
+      "Camera",
+      "HealthShare",
+      "HealthUpdate",
+      "LocalNetwork",
+      "PhotoLibrary",
+      "PhotoLibraryAdd",
+    ],
   );
   assert(!info.includes("Allow $(PRODUCT_NAME)"), "A permission has a library's default text.");
   assert(!plistKeys(info).includes("UIBackgroundModes"), "The app asks to run in the background.");
@@ -52,6 +61,37 @@ function checkIosProject() {
   const libraries = expo("autolinking", ["react-native-config", "--platform", "ios", "--json"]);
   assert(libraries.includes("RNDateTimePicker"), "iOS has no date wheels.");
   assert(!libraries.includes("react-native-date-picker"), "Android's date wheels break iOS.");
+}
+
+const named = (nodes = [], name) => nodes.find(({ $ }) => $["android:name"] === name)?.$ ?? {};
+/** Gradle merges each library's manifest into ours, but for what ours marks as removed. */
+const assertRemoved = (nodes, name) =>
+  assert.equal(named(nodes, name)["tools:node"], "remove", `${name} is not removed.`);
+
+async function checkNoMessaging({ application: [app], "uses-permission": permissions }) {
+  const { manifest: library } = await AndroidConfig.Manifest.readAndroidManifestAsync(
+    "node_modules/expo-notifications/android/src/main/AndroidManifest.xml",
+  );
+  for (const { $ } of library.application[0].service) {
+    assertRemoved(app.service, `expo.modules.notifications${$["android:name"]}`);
+  }
+  assertRemoved(app.service, "com.google.firebase.messaging.FirebaseMessagingService");
+  assertRemoved(app.receiver, "com.google.firebase.iid.FirebaseInstanceIdReceiver");
+  assertRemoved(app.provider, "com.google.firebase.provider.FirebaseInitProvider");
+  assertRemoved(permissions, "com.google.android.c2dm.permission.RECEIVE");
+  const autoInit = named(app["meta-data"], "firebase_messaging_auto_init_enabled");
+  assert.equal(autoInit["android:value"], "false", "Messaging may register by itself.");
+  assert.doesNotMatch(read("android/app/build.gradle"), /google-services/);
+}
+
+function checkNoBarcodes({ application: [app] }) {
+  assert.match(read("android/gradle.properties"), /^expo\.camera\.barcode-scanner-enabled=false$/m);
+  const linked = JSON.parse(expo("autolinking", ["resolve", "--platform", "android", "--json"]));
+  assert(
+    linked.configuration?.buildFromSource.includes("expo-camera"),
+    "The prebuilt camera module brings ML Kit, even with barcodes off.",
+  );
+  assertRemoved(app["meta-data"], "com.google.mlkit.vision.DEPENDENCIES");
 }
 
 async function checkAndroidProject() {
@@ -82,6 +122,7 @@ async function checkAndroidProject() {
     "health.READ_RESTING_HEART_RATE",
     "health.READ_SLEEP",
     "health.READ_STEPS",
+    "health.READ_WEIGHT",
   ]);
   const application = manifest.application[0].$;
   assert.equal(application["android:allowBackup"], "false");
@@ -91,11 +132,13 @@ async function checkAndroidProject() {
   assert.match(read("android/gradle.properties"), /^expo\.sqlite\.useSQLCipher=true$/m);
   assert.match(read("android/gradle.properties"), /^android\.minSdkVersion=26$/m);
   assertLinked("android", ["PrivacyRequestModule", "HealthConnectPackage"]);
+  await checkNoMessaging(manifest);
+  checkNoBarcodes(manifest);
 }
 
 async function projects() {
   // Prebuild rewrites package.json, so it works on a copy.
-  for (const name of ["app.json", "package.json", "assets"]) {
+  for (const name of ["app.json", "package.json", "assets", "plugins"]) {
     cpSync(name, join(folder, name), { recursive: true });
   }
   symlinkSync(resolve("node_modules"), join(folder, "node_modules"), "junction");
@@ -103,6 +146,7 @@ async function projects() {
   checkIosProject();
   await checkAndroidProject();
   console.log("Native projects: entitlements, permissions, encryption and modules are as meant.");
+  console.log("They have no push entitlement, no messaging service and no ML Kit.");
 }
 
 function bundles() {

@@ -15,6 +15,7 @@ const PICTURES = {
   icon: `<rect x="-512" y="-512" width="1024" height="1024" fill="#3A5BDB" />${boat("#FFFFFF", 1)}`,
   // Android's launchers may crop all but a circle of 61% of the width.
   "adaptive-icon": boat("#FFFFFF", 0.62),
+  "notification-icon": boat("#FFFFFF", 1.35),
   "splash-light": boat("#3A5BDB", 1.1),
   "splash-dark": boat("#8AA4FF", 1.1),
 };
