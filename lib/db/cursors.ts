@@ -8,7 +8,7 @@ export interface Cursor {
   anchor: string;
   /** The history still to read. */
   unread: Span | null;
-  /** When its newest samples were last read. */
+  /** The clock when it was last brought up to now. Null until its first month is in. */
   readAt: number | null;
 }
 
@@ -33,14 +33,12 @@ export async function saveCursor({ sql }: Tx, { category, anchor, unread, readAt
   );
 }
 
-/** Notes a refresh that read these categories to their end. */
-export async function saveFinishedRead({ sql }: Tx, categories: readonly Category[], at: number) {
-  await sql.query("update install set healthReadAt = ?", [at]);
-  await sql.query(
-    "update permissionStates set caughtUp = 1 where category in (select value from json_each(?))",
-    [JSON.stringify(categories)],
-  );
+/** Notes that the category has been read to its end. */
+export async function saveFinishedRead({ sql }: Tx, { category, readAt }: Cursor) {
+  await sql.query("update permissionStates set caughtUp = 1 where category = ?", [category]);
+  await sql.query("update install set healthReadAt = ?", [readAt]);
 }
 
+/** When a category was last read to its end. */
 export const lastReadAt = async ({ sql }: Tx) =>
   (await sql.query<[number | null]>("select healthReadAt from install"))[0]![0];

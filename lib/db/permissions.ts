@@ -21,8 +21,13 @@ export async function savePermission({ sql }: Tx, category: Category, status: Pe
   ]);
 }
 
-/** Whether every category that is on has been read to its end. */
-export async function isCaughtUp({ sql }: Tx): Promise<boolean> {
-  const behind = "select 1 from permissionStates where status = 'granted' and not caughtUp";
-  return (await sql.query(behind)).length === 0;
+/** Whether those of the categories that are on have been read to their end, and made into days. */
+export async function isCaughtUp({ sql }: Tx, categories: readonly Category[] = CATEGORIES) {
+  const behind = await sql.query(
+    `select 1 from permissionStates where status = 'granted' and not caughtUp
+       and category in (select value from json_each(?))
+     union all select 1 from install where unsummarizedEnd is not null`,
+    [JSON.stringify(categories)],
+  );
+  return behind.length === 0;
 }

@@ -17,7 +17,7 @@ export async function readRebuilt({ sql }: Tx): Promise<number | null> {
 }
 
 /** Summarizes the newest stretch that is missing. Returns whether there was one. */
-async function rebuildStretch(tx: Tx): Promise<boolean> {
+export async function rebuildStretch(tx: Tx): Promise<boolean> {
   const [row] = await tx.sql.query<[number | null]>(
     `select (select max(start) from healthSamples where start < unsummarizedEnd)
      from install where unsummarizedEnd is not null`,
@@ -37,6 +37,8 @@ async function rebuildStretch(tx: Tx): Promise<boolean> {
 }
 
 /** Summarizes the days that a migration dropped, newest first. Cut off, it goes on next time. */
-export async function rebuildDays(db: Database): Promise<void> {
-  while (await db.transaction(rebuildStretch)) await new Promise((resume) => setTimeout(resume));
+export async function rebuildDays(db: Database, signal?: AbortSignal): Promise<void> {
+  while (!signal?.aborted && (await db.transaction(rebuildStretch))) {
+    await new Promise((resume) => setTimeout(resume));
+  }
 }

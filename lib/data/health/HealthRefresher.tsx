@@ -10,6 +10,7 @@ import {
 } from "react";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { onWakeUp } from "@/lib/data/wakeUps";
+import { rebuildDays, rebuildStretch } from "@/lib/db/rebuildDays";
 import { explain } from "@/lib/errors";
 import { oneAtATime } from "@/lib/oneAtATime";
 import { currentMoment } from "@/lib/time/clock";
@@ -19,6 +20,7 @@ interface Status {
   running: boolean;
   /** The fraction of the history that has been read, while there is more to read. */
   progress: number | null;
+  /** It names the categories that could not be read. */
   error: string | null;
 }
 
@@ -36,18 +38,26 @@ export function HealthRefresher({ children }: { children: ReactNode }) {
 
   useEffect(() => {
     const stopper = new AbortController();
+    const { signal } = stopper;
+    function show(change: Partial<Status>) {
+      if (!signal.aborted) setStatus((shown) => ({ ...shown, ...change }));
+    }
+    const fail = (failure: unknown) =>
+      show({ error: explain(failure, "The data on this phone could not be brought up to date.") });
+    const onProgress = (fraction: number) => show({ progress: fraction < 1 ? fraction : null });
+    const rebuild = oneAtATime(() => rebuildDays(db, signal).catch(fail));
+
     const run = oneAtATime(async () => {
-      if (stopper.signal.aborted) return;
-      setStatus(STARTED);
-      const error = await refreshHealth(db, health, currentMoment(), {
-        signal: stopper.signal,
-        onProgress: (progress) =>
-          setStatus({ ...STARTED, progress: progress < 1 ? progress : null }),
-      }).then(
-        () => null,
-        (failure) => explain(failure, `New data from ${health.name} could not be read and saved.`),
-      );
-      if (!stopper.signal.aborted) setStatus({ running: false, progress: null, error });
+      if (signal.aborted) return;
+      show(STARTED);
+      try {
+        // After an update, Today's own days come back first, and the rest beside the read.
+        if (await db.transaction(rebuildStretch)) void rebuild();
+        await refreshHealth(db, health, currentMoment(), { signal, onProgress });
+      } catch (failure) {
+        fail(failure);
+      }
+      show({ running: false, progress: null });
     });
     current.current = run;
     void run();

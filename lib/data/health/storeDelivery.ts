@@ -51,8 +51,6 @@ const idOf = ({ externalId }: { externalId: string }) => externalId;
 /** The stored samples that the delivery speaks for: each goes, unless it is delivered again. */
 async function coveredBy(tx: Tx, delivery: Delivery) {
   if ("span" in delivery) {
-    // A new phone and a hidden refusal both read empty, so an empty read proves nothing.
-    if (delivery.added.length === 0) return [];
     const inSpan = await samplesStartingIn(tx, delivery.category, delivery.span);
     return inSpan.filter(({ readHere }) => readHere);
   }
@@ -69,12 +67,13 @@ async function coveredBy(tx: Tx, delivery: Delivery) {
 export async function storeDelivery(tx: Tx, delivery: Delivery, moment: Moment): Promise<Span[]> {
   const deleted = new Set("deleted" in delivery ? delivery.deleted : []);
   const sound = new Map<string, SourceSample>();
-  const skipped = new Set<string>();
+  const skipped = new Map<string, SourceSample>();
   delivery.added.forEach((sample) => {
-    if (isPossible(sample) && !isAhead(sample, moment.now)) sound.set(sample.externalId, sample);
-    else skipped.add(sample.externalId);
+    const isSound = isPossible(sample) && !isAhead(sample, moment.now);
+    (isSound ? sound : skipped).set(sample.externalId, sample);
   });
-  await trackSkipped(tx, delivery.category, [...skipped], (id) => sound.has(id) || deleted.has(id));
+  const isResolved = (id: string) => sound.has(id) || deleted.has(id);
+  await trackSkipped(tx, delivery.category, [...skipped.values()], isResolved);
 
   const known = new Map((await coveredBy(tx, delivery)).map((row) => [row.externalId, row]));
   // An impossible copy of a stored sample is skipped, and takes nothing with it.

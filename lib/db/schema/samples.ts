@@ -44,17 +44,24 @@ export const healthSamples = sqliteTable(
 );
 
 /** A sample that was deleted, or that left the server's document for this UTC date. No values. */
-export const sampleTombstones = sqliteTable("sampleTombstones", {
-  changeNo: integer().primaryKey(),
-  changedAt: integer().notNull(),
-  externalId: text().notNull(),
-  utcDate: text().notNull(),
-});
+export const sampleTombstones = sqliteTable(
+  "sampleTombstones",
+  {
+    changeNo: integer().primaryKey(),
+    changedAt: integer().notNull(),
+    externalId: text().notNull(),
+    utcDate: text().notNull(),
+  },
+  (table) => [index("tombstonesBySample").on(table.externalId)],
+);
 
 /** Impossible samples, by id, so that one read twice is counted once. */
 export const skippedSamples = sqliteTable("skippedSamples", {
   externalId: text().primaryKey(),
   category: text().$type<Category>().notNull(),
+  /** For one that only the clock rules out: its start, and when the clock will allow it. */
+  start: integer(),
+  dueAt: integer(),
 });
 
 /** How far each category has been read from the health store. */
@@ -64,6 +71,6 @@ export const importCursors = sqliteTable("importCursors", {
   /** History still to read. It shrinks from its end, and is done when it is empty. */
   unreadStart: integer().notNull(),
   unreadEnd: integer().notNull(),
-  /** When its newest samples were last read. */
+  /** The clock when it was last brought up to now. */
   readAt: integer(),
 });

@@ -1,6 +1,9 @@
 import type { Category, HealthSample } from "@/lib/contracts/health";
 import type { Span } from "@/lib/time/spans";
 
+/** No health store is this old. Whatever is dated earlier comes from a broken clock. */
+export const BEFORE_WEARABLES = Date.UTC(2008, 0);
+
 type Extra = "timeZone" | "kind" | "platformClass" | "recordId";
 
 /** A sample as the health store gives it. It may be impossible; the import checks. */
@@ -19,6 +22,8 @@ export interface ChangePage {
   rereadFrom?: number;
   /** Set when the store may hide history that it once showed: no read may start before this. */
   readableFrom?: number;
+  /** Set once the store has reported a deletion that only a reread can find. */
+  hasDeleted?: boolean;
 }
 
 /** The platform's health store. A failure that the user can act on is thrown as a `PlainError`. */

@@ -230,6 +230,7 @@ describe("a quota that runs out", () => {
     const account = await android(["rhr"], { callsLeft: 5 });
     account.store.put(overDays(-199, 0, pulse));
     jest.spyOn(globalThis, "setTimeout").mockImplementation((resume, ms) => {
+      if (ms > 10_000) return;
       if (ms) whileWaiting(account.store);
       resume();
     });

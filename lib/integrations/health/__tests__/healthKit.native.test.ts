@@ -91,7 +91,7 @@ test("deleted steps cost one pass through history a day at most", async () => {
   const onProgress = jest.fn();
   store.remove([second.externalId]);
   await refresh({ onProgress });
-  expect(onProgress).not.toHaveBeenCalled();
+  expect(onProgress.mock.calls).toEqual([[1]]);
   phone.now += DAY_MS;
   await refresh();
   expect((await day(-50)).steps).toBe(600);

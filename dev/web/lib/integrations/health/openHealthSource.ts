@@ -3,7 +3,7 @@ import { madeUpDay } from "@/dev/people/madeUpDay";
 import { PEOPLE, type Person } from "@/dev/people/people";
 import { previewChoice } from "@/dev/preview/choices";
 import { stage, stageMoment, stageScenario } from "@/dev/preview/stage";
-import { CATEGORIES } from "@/lib/contracts/health";
+import { CATEGORIES, type Category } from "@/lib/contracts/health";
 import { PlainError } from "@/lib/errors";
 import type { HealthSource, SourceSample } from "@/lib/integrations/health/HealthSource";
 import { todayAt } from "@/lib/time/zones";
@@ -11,9 +11,34 @@ import { todayAt } from "@/lib/time/zones";
 const behaviour = previewChoice("Health store", {
   open: "Works",
   hidden: "Works, and hides refusals as iOS does",
+  hidesSleep: "Hides that sleep was refused",
+  hidesAll: "Hides that everything was refused",
   refusesSleep: "Refuses sleep",
+  slow: "Slow",
+  silent: "Never answers",
+  failsSteps: "Fails: steps only",
+  failsHrv: "Fails: HRV only",
   locked: "Fails: the phone is locked",
 });
+
+const SLOW_ANSWER_MS = 2000;
+const HIDDEN: Partial<Record<string, readonly Category[]>> = {
+  hidden: [],
+  hidesSleep: ["sleep"],
+  hidesAll: CATEGORIES,
+};
+const FAILING: Partial<Record<string, Category>> = { failsSteps: "steps", failsHrv: "hrv" };
+
+const isHidden = (category: Category) => HIDDEN[behaviour.get()]?.includes(category);
+
+/** What happens before the store answers a call. */
+async function delay(category?: Category): Promise<void> {
+  const chosen = behaviour.get();
+  if (chosen === "locked") throw new PlainError("The phone is locked. Unlock it and try again.");
+  if (chosen === "silent") await new Promise(() => undefined);
+  if (chosen === "slow") await new Promise((resume) => setTimeout(resume, SLOW_ANSWER_MS));
+  if (category && category === FAILING[chosen]) throw new Error("The query failed.");
+}
 
 /** What the staged person's devices have recorded by now, in the order in which they did. */
 async function recordedSoFar(): Promise<SourceSample[]> {
@@ -40,13 +65,24 @@ export function openHealthSource(): HealthSource {
   return {
     ...store,
     get hidesRefusal() {
-      return behaviour.get() === "hidden";
+      return behaviour.get() in HIDDEN;
     },
     openSettings: async () => alert("On a phone, this opens the system’s health settings."),
+    oldest: async (category) => (isHidden(category) ? null : store.oldest(category)),
+    // A hidden category's anchor stays behind, so all that it missed arrives once it is allowed.
+    anchor: async (category) => (isHidden(category) ? "0" : store.anchor(category)),
+    async read(category, span) {
+      await delay(category);
+      return isHidden(category) ? [] : store.read(category, span);
+    },
+    async changes(category, anchor) {
+      await delay(category);
+      const nothing = { added: [], deleted: [], anchor, more: false };
+      return isHidden(category) ? nothing : store.changes(category, anchor);
+    },
     // Every refresh starts here, so this is where the store catches up with the clock.
     async readable() {
-      if (behaviour.get() === "locked")
-        throw new PlainError("Health cannot be read while the phone is locked.");
+      await delay();
       const { now } = stageMoment();
       if (filled.at !== now) {
         const samples = await recordedSoFar();
