@@ -11,7 +11,7 @@ import { layout } from "@/lib/ui/theme/layout";
 
 /** Today's one offer of a morning reminder, and how accepting it went. Otherwise it draws nothing. */
 export function ReminderOffer() {
-  const { query, error, start, decline } = useReminder();
+  const { query, failure, start, decline } = useReminder();
   const [picking, setPicking] = useState(false);
   const [accepted, setAccepted] = useState(false);
   if (!query.data) return null;
@@ -35,7 +35,7 @@ export function ReminderOffer() {
       )}
       {accepted && on && !blocked && <Banner tone="good" title="Reminder set" message={set} />}
       {accepted && blocked && <BlockedBanner />}
-      <ErrorBanner title="Reminder not changed" error={error} />
+      <ErrorBanner title="Reminder not changed" {...failure} />
       {picking && <TimeSheet minutes={minutes} onPick={accept} onClose={() => setPicking(false)} />}
     </>
   );

@@ -8,7 +8,7 @@ import { TimeSheet } from "@/lib/ui/reminder/TimeSheet";
 
 /** The rows of Settings that concern the morning reminder. */
 export function ReminderSettings() {
-  const { query, error, start, end } = useReminder();
+  const { query, failure, start, end } = useReminder();
   const [picking, setPicking] = useState(false);
   const close = () => setPicking(false);
   return (
@@ -24,7 +24,7 @@ export function ReminderSettings() {
             {on && <ListRow kind="action" label="Turn the reminder off" onPress={end} />}
           </List>
           {blocked && <BlockedBanner />}
-          <ErrorBanner title="Reminder not changed" error={error} />
+          <ErrorBanner title="Reminder not changed" {...failure} />
           {picking && <TimeSheet minutes={minutes} onPick={start} onClose={close} />}
         </>
       )}

@@ -13,11 +13,11 @@ export function useReminder() {
   // The choice is not in the database, so no commit loads it again.
   const change = useAction(
     (save: () => Promise<void>) => save().finally(query.retry),
-    "This phone did not take the change. Try again in Settings.",
+    "This phone did not take the change.",
   );
   return {
     query,
-    error: change.error,
+    failure: { error: change.error, onRetry: () => change.run(scheduleReminder) },
     start: (minutes: number) => change.run(() => startReminder(uid, minutes)),
     end: () => change.run(endReminder),
     decline: () => change.run(() => declineReminder(uid)),
