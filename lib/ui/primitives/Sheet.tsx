@@ -5,6 +5,7 @@ import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 import { SheetHeader, sheetShape } from "./SheetHeader";
+import { TapShield } from "./TapShield";
 
 /** Longer content scrolls, so that a strip of the page stays in view to tap. */
 const TALLEST_SHARE = 0.74;
@@ -48,6 +49,7 @@ export function Sheet({ title, closeLabel = "Done", onClose, children }: Props) 
             {children}
           </ScrollView>
         </ActionSheet>
+        <TapShield />
       </GestureHandlerRootView>
     </Modal>
   );

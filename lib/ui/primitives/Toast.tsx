@@ -1,12 +1,14 @@
-import { createContext, use, useEffect, useState, type ReactNode } from "react";
+import { createContext, use, useCallback, useEffect, useState, type ReactNode } from "react";
 import { AccessibilityInfo, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useColors } from "@/lib/ui/theme/colors";
 import { CARD_RADIUS, layout, PAGE_MARGIN } from "@/lib/ui/theme/layout";
-import { TextButton, type Action } from "./Button";
+import type { Action } from "./Button";
+import { Touchable } from "./Touchable";
 import { Txt } from "./Txt";
 
-const SHOWN_MS = 6000;
+const SHOWN_MS = { plain: 6000, withAction: 12_000 };
+const MOST_IN_VIEW = 2;
 const ABOVE_SWITCHER = 80;
 
 interface Toast {
@@ -18,47 +20,64 @@ const ShowToast = createContext<((toast: Toast) => void) | null>(null);
 
 export const useToast = () => use(ShowToast)!;
 
+/**
+ * A new toast replaces a plain one. One with an action, such as Undo, stays for as long as any that
+ * follow it. Draw the host inside the account, so that no toast outlives a session.
+ */
 export function ToastHost({ children }: { children: ReactNode }) {
-  const colors = useColors();
+  const { accentFill: backgroundColor, page: borderColor } = useColors();
   const bottom = useSafeAreaInsets().bottom + ABOVE_SWITCHER;
-  const [toast, setToast] = useState<Toast | null>(null);
+  const [toasts, setToasts] = useState<Toast[]>([]);
+
+  const show = useCallback((toast: Toast) => {
+    AccessibilityInfo.announceForAccessibility(toast.message);
+    setToasts((earlier) => [...earlier.filter(({ action }) => action), toast]);
+  }, []);
 
   useEffect(() => {
-    if (!toast) return;
-    AccessibilityInfo.announceForAccessibility(toast.message);
-    const timer = setTimeout(() => setToast(null), SHOWN_MS);
+    if (toasts.length === 0) return;
+    const kind = toasts.some(({ action }) => action) ? "withAction" : "plain";
+    const timer = setTimeout(() => setToasts([]), SHOWN_MS[kind]);
     return () => clearTimeout(timer);
-  }, [toast]);
+  }, [toasts]);
 
-  function act() {
-    setToast(null);
-    toast?.action?.onPress();
+  function act(toast: Toast) {
+    setToasts((all) => all.filter((other) => other !== toast));
+    toast.action?.onPress();
   }
 
   return (
-    <ShowToast value={setToast}>
+    <ShowToast value={show}>
       {children}
-      {toast && (
-        <View
-          role="status"
-          style={[
-            styles.toast,
-            { bottom, backgroundColor: colors.pill, borderColor: colors.border },
-          ]}
-        >
-          <Txt style={[layout.fill, styles.message]}>{toast.message}</Txt>
-          {toast.action && <TextButton label={toast.action.label} onPress={act} />}
-        </View>
-      )}
+      <View style={[styles.stack, { bottom }]}>
+        {toasts.slice(-MOST_IN_VIEW).map((toast, place) => (
+          <View key={place} role="status" style={[styles.toast, { backgroundColor, borderColor }]}>
+            <Txt color="onFill" style={[layout.fill, styles.message]}>
+              {toast.message}
+            </Txt>
+            {toast.action && (
+              <Touchable onPress={() => act(toast)}>
+                <Txt color="onFill" bold style={styles.action}>
+                  {toast.action.label}
+                </Txt>
+              </Touchable>
+            )}
+          </View>
+        ))}
+      </View>
     </ShowToast>
   );
 }
 
 const styles = StyleSheet.create({
-  toast: {
+  stack: {
     position: "absolute",
     left: PAGE_MARGIN,
     right: PAGE_MARGIN,
+    gap: 4,
+    pointerEvents: "box-none",
+  },
+  toast: {
     flexDirection: "row",
     gap: 12,
     paddingHorizontal: 15,
@@ -66,4 +85,5 @@ const styles = StyleSheet.create({
     borderWidth: 1,
   },
   message: { paddingVertical: 12 },
+  action: { textDecorationLine: "underline" },
 });

@@ -6,17 +6,22 @@ import {
   type ViewStyle,
 } from "react-native";
 import { TOUCH_TARGET } from "@/lib/ui/theme/layout";
+import { shield } from "./TapShield";
 
 interface Props extends Omit<PressableProps, "style"> {
   style?: StyleProp<ViewStyle>;
 }
 
-/** Anything that can be tapped: large enough for a thumb, and dimmed while pressed. */
-export function Touchable({ style, ...rest }: Props) {
+/** Anything that can be tapped. It fits a thumb, dims while pressed, and takes a double tap as one. */
+export function Touchable({ style, onPress, ...rest }: Props) {
   return (
     <Pressable
       role="button"
       style={({ pressed }) => [styles.target, style, (pressed || rest.disabled) && styles.dimmed]}
+      onPress={(event) => {
+        shield(event?.nativeEvent);
+        onPress?.(event);
+      }}
       {...rest}
     />
   );

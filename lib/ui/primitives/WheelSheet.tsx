@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 import { SheetHeader, sheetShape } from "./SheetHeader";
+import { TapShield } from "./TapShield";
 
 interface Props {
   title: string;
@@ -28,6 +29,7 @@ export function WheelSheet({ title, onDone, onDismiss, children }: Props) {
           <SheetHeader title={title} close={{ label: "Done", onPress: onDone }} />
           <View style={styles.wheels}>{children}</View>
         </View>
+        <TapShield />
       </View>
     </Modal>
   );
