@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { Keyboard } from "react-native";
-import { signOut } from "@/lib/auth/auth";
 import type { Profile } from "@/lib/contracts/profile";
+import { leaveAccount } from "@/lib/data/account/session";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { forgetScale } from "@/lib/data/body/actions";
 import { loadOnboarding, type Onboarding } from "@/lib/data/onboarding/progress";
@@ -19,6 +19,7 @@ import { CategoryToggles } from "@/lib/ui/permissions/CategoryToggles";
 import { Button, TextButton } from "@/lib/ui/primitives/Button";
 import { Loaded } from "@/lib/ui/primitives/ScreenStates";
 import { ProfileFields } from "@/lib/ui/profile/ProfileFields";
+import { PrivacyLink } from "@/lib/ui/settings/PrivacyLink";
 import { ScalePairing } from "./ScalePairing";
 
 interface StepProps {
@@ -42,7 +43,7 @@ function ProfileStep({ step, profile }: StepProps) {
       note={Object.values(form.errors).some(Boolean) && "Check the fields above."}
     >
       <ProfileFields {...form} />
-      <TextButton label="Wrong account? Sign out" onPress={signOut} />
+      <TextButton label="Wrong account? Sign out" onPress={leaveAccount} />
     </StepPage>
   );
 }
@@ -57,6 +58,7 @@ function PermissionsStep({ step }: StepProps) {
       next={{ label: "Continue", look: access.allOff ? "quiet" : "primary", onPress: step.finish }}
       note={access.allOff && "With nothing on, Today stays empty."}
     >
+      <PrivacyLink />
       <Button
         label="Turn on all"
         look={access.allOff ? "primary" : "quiet"}
