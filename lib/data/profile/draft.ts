@@ -35,6 +35,13 @@ export function withUnits(draft: ProfileDraft, unitSystem: UnitSystem): ProfileD
   return { ...draft, unitSystem, exactCm, height: heightText(exactCm) };
 }
 
+/** A height that was not sound stays behind in the fields that it was typed in. */
+export function heightLeftBehind({ exactCm, height, unitSystem }: ProfileDraft) {
+  const outOfView = unitSystem === "metric" ? height.feet + height.inches : height.cm;
+  if (exactCm !== null || outOfView.trim() === "") return undefined;
+  return "The height that you typed was not valid, so it was not converted. Enter it again.";
+}
+
 function birthDateError(birthDate: string | null, today: Day): string | undefined {
   if (birthDate === null) return "Choose your birth date.";
   const age = ageOn(today, birthDate);
@@ -49,7 +56,7 @@ export function checkDraft(draft: ProfileDraft, today: Day) {
   const errors: DraftErrors = {
     sex: sex === null ? "Choose one. The formulas differ by sex." : undefined,
     birthDate: birthDateError(birthDate, today),
-    height: error,
+    height: heightLeftBehind(draft) ?? error,
   };
   const sound = sex && birthDate && !errors.birthDate && heightCm !== undefined;
   return { errors, values: sound ? { sex, birthDate, heightCm, activityLevel, unitSystem } : null };

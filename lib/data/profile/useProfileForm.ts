@@ -2,7 +2,7 @@ import { useState } from "react";
 import type { Profile } from "@/lib/contracts/profile";
 import { currentMoment } from "@/lib/time/clock";
 import { todayAt } from "@/lib/time/zones";
-import { checkDraft, draftOf } from "./draft";
+import { checkDraft, draftOf, heightLeftBehind } from "./draft";
 
 export function useProfileForm(saved: Profile | null) {
   const [draft, setDraft] = useState(() => draftOf(saved));
@@ -14,7 +14,7 @@ export function useProfileForm(saved: Profile | null) {
     setDraft,
     today,
     edited: JSON.stringify(draft) !== JSON.stringify(draftOf(saved)),
-    errors: submitted ? errors : {},
+    errors: submitted ? errors : { height: heightLeftBehind(draft) },
     /** Gives the values to save, or null. From now on each bad field shows its message. */
     submit() {
       setSubmitted(true);

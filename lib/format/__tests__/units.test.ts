@@ -27,6 +27,9 @@ describe("a typed number", () => {
   test.each([
     ["", /Enter a number/],
     [" , ", /Enter a number/],
+    ["13 7", /no space between/],
+    ["1\u00a072,5", /no space between/],
+    ["١٣ ٧", /no space between/],
     ["-172", /Use digits/],
     ["1e2", /Use digits/],
     ["0x10", /Use digits/],

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
-import type { HeightText } from "@/lib/format/units";
+import { NO_HEIGHT, type HeightText } from "@/lib/format/units";
 import { ErrorText } from "@/lib/ui/primitives/ErrorText";
 import { TextField } from "@/lib/ui/primitives/Field";
 import { layout } from "@/lib/ui/theme/layout";
@@ -14,11 +14,13 @@ interface Props {
 
 /** A height in centimetres, or in feet and inches. `parseHeight` reads it. */
 export function HeightField({ units, value, onChange, error }: Props) {
+  // Typing outdates the text in the other system's fields, so it empties them.
+  const inView = units === "metric" ? NO_HEIGHT : { ...value, cm: "" };
   const input = (part: keyof HeightText) => ({
     inputMode: "decimal" as const,
     enterKeyHint: "done" as const,
     value: value[part],
-    onChangeText: (text: string) => onChange({ ...value, [part]: text }),
+    onChangeText: (text: string) => onChange({ ...inView, [part]: text }),
   });
   if (units === "metric") return <TextField label="Height (cm)" error={error} {...input("cm")} />;
   return (

@@ -31,6 +31,15 @@ test("172,5 is saved as 172.5, also after a switch to feet and inches", () => {
   });
 });
 
+test("a height that is not valid is not converted, and the form says so", () => {
+  const imperial = withUnits(typed("18"), "imperial");
+  expect(checkDraft(imperial, today)).toMatchObject({
+    values: null,
+    errors: { height: expect.stringMatching(/not converted/) },
+  });
+  expect(checkDraft(withUnits(imperial, "metric"), today).errors.height).toMatch(/90 to 250/);
+});
+
 test.each(["2026-01-16", "2020-01-16", "1905-01-15", "0995-06-15"])(
   "a birth date of %s is refused",
   (birthDate) => {
