@@ -2,12 +2,15 @@ import type { WeighIn } from "@/lib/contracts/weighIn";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { deleteWeighIn, restoreWeighIn } from "@/lib/data/body/actions";
 import { useBody } from "@/lib/data/body/useBody";
+import { formatOrigin } from "@/lib/format/body";
 import { FormulaCard } from "@/lib/ui/body/FormulaCard";
 import { HistoryCard } from "@/lib/ui/body/HistoryCard";
 import { Measures } from "@/lib/ui/body/Measures";
+import { OtherWeights } from "@/lib/ui/body/OtherWeights";
 import { WeightTrendCard } from "@/lib/ui/body/WeightTrendCard";
 import { Banner } from "@/lib/ui/primitives/Banner";
 import { Button } from "@/lib/ui/primitives/Button";
+import { Heading } from "@/lib/ui/primitives/Card";
 import { List, ListRow } from "@/lib/ui/primitives/ListRow";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { Loaded, NothingYet } from "@/lib/ui/primitives/ScreenStates";
@@ -23,11 +26,11 @@ function useDeleteWithUndo() {
       toast({ message: "The weigh-in could not be put back.", action }),
     );
   }
-  return (weighIn: WeighIn) =>
+  return (weighIn: WeighIn, name: string) =>
     deleteWeighIn(db, weighIn).then(
       () =>
         toast({
-          message: "Weigh-in deleted.",
+          message: `Deleted ${name}.`,
           action: { label: "Undo", onPress: () => undo(weighIn) },
         }),
       () => toast({ message: "The weigh-in could not be deleted. Try again." }),
@@ -36,22 +39,30 @@ function useDeleteWithUndo() {
 
 export function BodyScreen() {
   const routes = useRoutes();
+  const storeName = useAccount().health.name;
   const { query, setWindow, showMore } = useBody();
   const remove = useDeleteWithUndo();
-  const latest = query.data?.history[0];
+  const latest = query.data?.latest;
   const pair = () => routes.navigate("PairScale", { from: "Body" });
 
   return (
     <Screen
       title="Body"
-      eyebrow={latest ? `Weighed ${latest.when}` : " "}
+      eyebrow={latest ? formatOrigin(latest.weight.origin, storeName, latest.when) : " "}
       accessory={
         query.data?.paired && <Button label="Weigh in" onPress={() => routes.navigate("WeighIn")} />
       }
     >
       <Loaded query={query}>
-        {({ paired, units, trend, history, count, showsOlderFormula }) => (
+        {({ paired, trend, lastComposition, hasOlderFormula, ...body }) => (
           <>
+            {latest && <Measures measured={latest.weight} units={body.units} />}
+            {lastComposition && (
+              <>
+                <Heading>{`From your scale, ${lastComposition.when}`}</Heading>
+                <Measures compositionOnly measured={lastComposition.weight} units={body.units} />
+              </>
+            )}
             {!paired && (
               <NothingYet
                 title="No scale is paired"
@@ -59,14 +70,13 @@ export function BodyScreen() {
                 action={{ label: "Pair a scale", onPress: pair }}
               />
             )}
-            {paired && !latest && (
+            {paired && body.count === 0 && (
               <NothingYet
                 title="No weigh-ins yet"
                 message="Tap Weigh in and step on the scale barefoot. Weigh-ins compare best at the same time each morning."
               />
             )}
-            {latest && <Measures measured={latest.weighIn} units={units} />}
-            {showsOlderFormula && (
+            {hasOlderFormula && (
               <Banner
                 tone="neutral"
                 title="Some results use an older formula"
@@ -77,7 +87,11 @@ export function BodyScreen() {
                 }}
               />
             )}
-            {latest && <WeightTrendCard trend={trend} units={units} onWindow={setWindow} />}
+            {latest && <WeightTrendCard trend={trend} units={body.units} onWindow={setWindow} />}
+            <OtherWeights
+              {...body}
+              onOpenPermissions={() => routes.navigate("Permissions", { from: "Body" })}
+            />
             <List>
               <ListRow
                 label="Targets"
@@ -85,15 +99,9 @@ export function BodyScreen() {
                 onPress={() => routes.navigate("Targets", { from: "Body" })}
               />
             </List>
-            {latest && <FormulaCard {...latest.weighIn} />}
-            {latest && (
-              <HistoryCard
-                history={history}
-                count={count}
-                units={units}
-                onDelete={remove}
-                onMore={showMore}
-              />
+            {latest && <FormulaCard {...(lastComposition ?? latest).weight} />}
+            {body.count > 0 && (
+              <HistoryCard {...body} storeName={storeName} onDelete={remove} onMore={showMore} />
             )}
           </>
         )}

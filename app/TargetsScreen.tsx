@@ -1,14 +1,17 @@
 import { View } from "react-native";
 import type { Profile } from "@/lib/contracts/profile";
 import { useAccount } from "@/lib/data/account/useAccount";
+import type { CurrentWeight } from "@/lib/data/body/loadBody";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { ageCaution, explainFood, explainHabits } from "@/lib/data/targets/explainTargets";
 import { loadTargets, type Targets } from "@/lib/data/targets/loadTargets";
-import { typeWeight } from "@/lib/data/targets/typeWeight";
 import { useQuery } from "@/lib/data/useQuery";
-import { currentMoment } from "@/lib/time/clock";
+import { formatOrigin } from "@/lib/format/body";
+import { formatWeight } from "@/lib/format/units";
+import { OtherWeights } from "@/lib/ui/body/OtherWeights";
 import { Banner, ErrorBanner } from "@/lib/ui/primitives/Banner";
 import { Card } from "@/lib/ui/primitives/Card";
+import { Stat } from "@/lib/ui/primitives/Figure";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { Loaded } from "@/lib/ui/primitives/ScreenStates";
 import { Segmented } from "@/lib/ui/primitives/Segmented";
@@ -16,9 +19,8 @@ import { Select } from "@/lib/ui/primitives/Select";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { ACTIVITY_LEVELS, GOALS } from "@/lib/ui/profile/options";
 import { TargetCard } from "@/lib/ui/targets/TargetCard";
-import { WeightCard } from "@/lib/ui/targets/WeightCard";
 import { layout } from "@/lib/ui/theme/layout";
-import type { ScreenProps } from "./routes";
+import { useRoutes, type ScreenProps } from "./routes";
 
 function Choices({ goal, activityLevel }: Profile) {
   const change = useProfileChange();
@@ -47,14 +49,39 @@ function Choices({ goal, activityLevel }: Profile) {
   );
 }
 
+function WeightInUse(current: CurrentWeight) {
+  const { latest, units } = current;
+  const routes = useRoutes();
+  const storeName = useAccount().health.name;
+  return (
+    <>
+      <Card>
+        {latest ? (
+          <Stat
+            label={formatOrigin(latest.weight.origin, storeName, latest.when)}
+            value={formatWeight(latest.weight.weightKg, units)}
+          />
+        ) : (
+          <Txt>Calories and protein need your weight. Give it here, or weigh in from Body.</Txt>
+        )}
+      </Card>
+      <OtherWeights
+        {...current}
+        onOpenPermissions={() => routes.navigate("Permissions", { from: "Targets" })}
+      />
+    </>
+  );
+}
+
 function TargetCards(targets: Targets) {
-  const { db } = useAccount();
-  const save = (weightKg: number) => typeWeight(db, weightKg, currentMoment());
   const caution = ageCaution(targets);
   return (
     <>
-      {caution && <Banner tone="neutral" title="These targets are for adults" message={caution} />}
-      <WeightCard weight={targets.weight} units={targets.profile.unitSystem} onSave={save} />
+      {caution ? (
+        <Banner tone="neutral" title="These targets are for adults" message={caution} />
+      ) : (
+        <WeightInUse {...targets.current} />
+      )}
       <Choices {...targets.profile} />
       {[...explainFood(targets), ...explainHabits(targets)].map((target) => (
         <TargetCard key={target.name} {...target} />

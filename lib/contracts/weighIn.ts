@@ -27,6 +27,8 @@ export const weighInSchema = z.object({
   /** Milliseconds since 1970. */
   takenAt: z.number(),
   timeZone: z.string().max(80),
+  /** Release 1.0 synced only the scale's weigh-ins, and did not say so. */
+  origin: z.enum(["scale", "typed"]).default("scale"),
   weightKg: z.number().min(WEIGHT_KG.min).max(WEIGHT_KG.max),
   impedanceOhm: z.number().min(IMPEDANCE_OHM.min).max(IMPEDANCE_OHM.max).nullable(),
   /** The person as they were that day, so that a recompute never ages a past weigh-in. */

@@ -1,5 +1,18 @@
-import { and, between, desc, eq, getTableColumns, isNotNull, lt, sql, type SQL } from "drizzle-orm";
+import {
+  and,
+  between,
+  desc,
+  eq,
+  getTableColumns,
+  isNotNull,
+  lt,
+  lte,
+  sql,
+  type SQL,
+} from "drizzle-orm";
+import { DATES } from "@/lib/contracts/possible";
 import type { WeighIn } from "@/lib/contracts/weighIn";
+import type { Span } from "@/lib/time/spans";
 import { nextChange } from "./changes";
 import type { Tx } from "./database";
 import { weighIns } from "./schema/body";
@@ -7,24 +20,32 @@ import { weighIns } from "./schema/body";
 const { userId, deleted, changeNo, changedAt, id, ...valueColumns } = getTableColumns(weighIns);
 const NO_VALUES = Object.fromEntries(Object.keys(valueColumns).map((name) => [name, null]));
 const NO_LIMIT = -1;
+const NEWEST_FIRST = [desc(weighIns.takenAt), desc(sql`rowid`)];
 
-/** Newest first. A tombstone has no time, so the index on time passes over it. */
-const select = ({ orm }: Tx, where?: SQL, limit = NO_LIMIT) =>
+/** A tombstone has no values, so any condition on one passes over it. */
+const select = ({ orm }: Tx, where: SQL | undefined, limit = NO_LIMIT, order = NEWEST_FIRST) =>
   orm
     .select({ id, ...valueColumns })
     .from(weighIns)
-    .where(and(isNotNull(weighIns.takenAt), where))
-    .orderBy(desc(weighIns.takenAt), desc(sql`rowid`))
+    .where(where)
+    .orderBy(...order)
     .limit(limit) as Promise<unknown> as Promise<WeighIn[]>;
 
 /** The saved weigh-ins, newest first. */
-export const readWeighIns = (tx: Tx, limit?: number) => select(tx, undefined, limit);
+export const readWeighIns = (tx: Tx, limit?: number, upTo = DATES.end) =>
+  select(tx, lte(weighIns.takenAt, upTo), limit);
 
-/** Oldest first, and only what a trend needs. */
-export const readWeightsSince = (tx: Tx, instant: number) =>
-  tx.sql.query<[takenAt: number, timeZone: string, weightKg: number]>(
-    "select takenAt, timeZone, weightKg from weighIns where takenAt >= ? order by takenAt, rowid",
-    [instant],
+/** The newest that has a body composition. */
+export const findLastComposition = async (tx: Tx, upTo: number) =>
+  (await select(tx, and(isNotNull(weighIns.bodyFatPct), lte(weighIns.takenAt, upTo)), 1))[0] ??
+  null;
+
+/** Oldest first, and only what a trend needs. Both of the span's ends count. */
+export const readWeightsIn = (tx: Tx, { start, end }: Span) =>
+  tx.sql.query<[takenAt: number, timeZone: string, weightKg: number, origin: WeighIn["origin"]]>(
+    `select takenAt, timeZone, weightKg, origin from weighIns where takenAt between ? and ?
+     order by takenAt, rowid`,
+    [start, end],
   );
 
 export const countWeighIns = ({ orm }: Tx) => orm.$count(weighIns, isNotNull(weighIns.takenAt));
@@ -32,9 +53,14 @@ export const countWeighIns = ({ orm }: Tx) => orm.$count(weighIns, isNotNull(wei
 export const readWeighInsNear = (tx: Tx, instant: number, withinMs: number) =>
   select(tx, between(weighIns.takenAt, instant - withinMs, instant + withinMs));
 
-/** Those with an impedance whose values come from a formula older than `version`. */
-export const readOutdatedWeighIns = (tx: Tx, version: number) =>
-  select(tx, and(isNotNull(weighIns.impedanceOhm), lt(weighIns.formulaVersion, version)));
+/** Those with an impedance whose values come from a formula older than `version`, in any order. */
+export const readOutdatedWeighIns = (tx: Tx, version: number, limit?: number) =>
+  select(
+    tx,
+    and(isNotNull(weighIns.impedanceOhm), lt(weighIns.formulaVersion, version)),
+    limit,
+    [],
+  );
 
 export const latestWeighIn = async (tx: Tx) => (await readWeighIns(tx, 1))[0] ?? null;
 

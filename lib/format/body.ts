@@ -1,7 +1,12 @@
 import type { UnitSystem } from "@/lib/contracts/profile";
-import { BODY_MEASURES, type BodyMeasure, type WeighIn } from "@/lib/contracts/weighIn";
-import { formatNumber, round } from "./numbers";
-import { formatWeight, WEIGHT_UNIT, weightIn } from "./units";
+import {
+  BODY_MEASURES,
+  type BodyMeasure,
+  type Person,
+  type WeighIn,
+} from "@/lib/contracts/weighIn";
+import { countOf, formatNumber, round } from "./numbers";
+import { formatHeight, formatWeight, WEIGHT_UNIT, weightIn } from "./units";
 
 export const MEASURE_NAME: Record<BodyMeasure, string> = {
   weightKg: "Weight",
@@ -31,6 +36,19 @@ export const listMeasures = (weighIn: Pick<WeighIn, BodyMeasure>, units: UnitSys
       ? []
       : { measure, name: MEASURE_NAME[measure], value: formatMeasure(measure, value, units) };
   });
+
+type Origin = WeighIn["origin"] | "store";
+
+export const originName = (origin: Origin, storeName: string) =>
+  ({ scale: "Scale", typed: "Typed", store: `From ${storeName}` })[origin];
+
+/** "Weighed today, 07:42", "Typed 10 Feb, 08:00", "From Health Connect, yesterday, 21:10". */
+export const formatOrigin = (origin: Origin, storeName: string, when: string) =>
+  `${{ scale: "Weighed", typed: "Typed", store: `From ${storeName},` }[origin]} ${when}`;
+
+/** "Female, 45 years, 165 cm". */
+export const formatPerson = ({ sex, ageYears, heightCm }: Person, units: UnitSystem) =>
+  `${sex === "male" ? "Male" : "Female"}, ${countOf(ageYears, "year")}, ${formatHeight(heightCm, units)}`;
 
 /** "0.4 kg below", "Same as". It compares the two as they are shown, so the numbers add up. */
 export function formatWeightGap(kg: number, fromKg: number, units: UnitSystem): string {

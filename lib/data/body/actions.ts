@@ -1,5 +1,5 @@
 import type { Reading, WeighIn } from "@/lib/contracts/weighIn";
-import type { Database } from "@/lib/db/database";
+import type { Database, Tx } from "@/lib/db/database";
 import { savePairedScale } from "@/lib/db/pairedScale";
 import { readProfile } from "@/lib/db/profile";
 import {
@@ -11,13 +11,19 @@ import {
 } from "@/lib/db/weighIns";
 import { CURRENT_FORMULA } from "@/lib/domain/body/formulas";
 import { measure } from "@/lib/domain/body/measures";
+import { personAt } from "@/lib/domain/body/person";
 import { isInRange } from "@/lib/domain/body/reading";
 import type { Scale } from "@/lib/contracts/ScaleLink";
-import { ageOn } from "@/lib/time/days";
-import { todayAt, type Moment } from "@/lib/time/zones";
+import type { Moment } from "@/lib/time/zones";
 
 /** A scale repeats its final reading for a while, and each repeat arrives at a later instant. */
 const REPEAT_MS = 45_000;
+
+async function insertOwn(tx: Tx, reading: Reading, origin: WeighIn["origin"], taken: Moment) {
+  const { now: takenAt, timeZone } = taken;
+  const owner = personAt(await readProfile(tx), takenAt, timeZone);
+  return insertWeighIn(tx, { ...measure(reading, owner), origin, takenAt, timeZone });
+}
 
 /** Saves a reading as the owner's, once however often it is given. Null if it is out of range. */
 export async function saveWeighIn(db: Database, reading: Reading, taken: Moment) {
@@ -27,12 +33,12 @@ export async function saveWeighIn(db: Database, reading: Reading, taken: Moment)
       (saved) => saved.weightKg === reading.weightKg && saved.impedanceOhm === reading.impedanceOhm,
     );
     if (repeated) return repeated;
-    const profile = await readProfile(tx);
-    const owner = { ...profile, ageYears: ageOn(todayAt(taken), profile.birthDate) };
-    const { now: takenAt, timeZone } = taken;
-    return insertWeighIn(tx, { ...measure(reading, owner), takenAt, timeZone });
+    return insertOwn(tx, reading, "scale", taken);
   });
 }
+
+export const typeWeight = (db: Database, weightKg: number, typed: Moment) =>
+  db.transaction((tx) => insertOwn(tx, { weightKg, impedanceOhm: null }, "typed", typed));
 
 export const deleteWeighIn = (db: Database, { id }: WeighIn) =>
   db.transaction((tx) => eraseWeighIn(tx, id));

@@ -3,18 +3,23 @@ import { useState } from "react";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { measure, type Measured } from "@/lib/domain/body/measures";
 import { isInDoubt, type Who } from "@/lib/domain/body/reading";
-import type { Reading, Person } from "@/lib/contracts/weighIn";
+import type { Reading, Person, WeighIn } from "@/lib/contracts/weighIn";
 import { currentMoment } from "@/lib/time/clock";
 import type { Moment } from "@/lib/time/zones";
 import { scaleLink } from "@/modules/mi-scale";
-import { saveWeighIn } from "./actions";
+import { deleteWeighIn, saveWeighIn } from "./actions";
 import { takeReading, type ScaleProblem } from "./listening";
 import { useListening } from "./useListening";
 
 /** Each step holds what its card shows, and the ways on from it. */
 export type WeighInStep =
   | { name: "who"; asOwner(): void; asGuest(): void }
-  | { name: "guestDetails"; submit(guest: Person): void }
+  | {
+      name: "guestDetails";
+      known: Person | null;
+      weightKg: number | null;
+      submit(guest: Person): void;
+    }
   | { name: "weighing"; weightKg: number | null }
   | { name: "problem"; problem: ScaleProblem; again(): void }
   | {
@@ -26,8 +31,8 @@ export type WeighInStep =
       again(): void;
     }
   | { name: "notSaved"; weightKg: number; retry(): void }
-  | { name: "saved"; measured: Measured }
-  | { name: "guestResult"; measured: Measured; again(): void };
+  | { name: "saved"; measured: Measured; undoFailed: boolean; undo(): void }
+  | { name: "guestResult"; measured: Measured; edit(): void; again(): void; another(): void };
 
 /** One visit to the scale. A guest's details and result exist in this hook's state and nowhere else. */
 export function useWeighIn(deviceId: string, ownersLastKg: number | null): WeighInStep {
@@ -35,29 +40,42 @@ export function useWeighIn(deviceId: string, ownersLastKg: number | null): Weigh
   const radio = useListening();
   const [step, setStep] = useState<WeighInStep | null>(null);
 
-  const askGuest = (submit: (guest: Person) => void) => setStep({ name: "guestDetails", submit });
+  const newGuest = () =>
+    setStep({ name: "guestDetails", known: null, weightKg: null, submit: weigh });
 
-  const showGuest = (reading: Reading, guest: Person) =>
-    setStep({ name: "guestResult", measured: measure(reading, guest), again: () => weigh(guest) });
+  function askWhose(reading: Reading, known: Person | null) {
+    const submit = (guest: Person) => giveToGuest(reading, guest);
+    setStep({ name: "guestDetails", known, weightKg: reading.weightKg, submit });
+  }
 
-  async function save(reading: Reading, taken: Moment) {
-    const { weightKg } = reading;
-    setStep({ name: "weighing", weightKg });
-    const measured = await saveWeighIn(db, reading, taken).catch(() => null);
-    setStep(
-      measured
-        ? { name: "saved", measured }
-        : { name: "notSaved", weightKg, retry: () => save(reading, taken) },
-    );
+  function giveToGuest(reading: Reading, guest: Person | null) {
+    if (!guest) return askWhose(reading, null);
+    setStep({
+      name: "guestResult",
+      measured: measure(reading, guest),
+      edit: () => askWhose(reading, guest),
+      again: () => weigh(guest),
+      another: newGuest,
+    });
+  }
+
+  function showSaved(measured: WeighIn, onUndone: () => void, undoFailed = false) {
+    const undo = () =>
+      deleteWeighIn(db, measured).then(onUndone, () => showSaved(measured, onUndone, true));
+    setStep({ name: "saved", measured, undoFailed, undo });
   }
 
   function finish(reading: Reading, guest: Person | null) {
     void notificationAsync(NotificationFeedbackType.Success);
     const { weightKg } = reading;
     const taken = currentMoment();
-    const asOwner = () => save(reading, taken);
-    const asGuest = () =>
-      guest ? showGuest(reading, guest) : askGuest((entered) => showGuest(reading, entered));
+    const asGuest = () => giveToGuest(reading, guest);
+    async function asOwner() {
+      setStep({ name: "weighing", weightKg });
+      const saved = await saveWeighIn(db, reading, taken).catch(() => null);
+      if (saved) showSaved(saved, asGuest);
+      else setStep({ name: "notSaved", weightKg, retry: asOwner });
+    }
     const who = guest ? "guest" : "owner";
     if (isInDoubt(who, weightKg, ownersLastKg)) {
       const again = () => weigh(guest);
@@ -77,5 +95,5 @@ export function useWeighIn(deviceId: string, ownersLastKg: number | null): Weigh
     );
   }
 
-  return step ?? { name: "who", asOwner: () => weigh(null), asGuest: () => askGuest(weigh) };
+  return step ?? { name: "who", asOwner: () => weigh(null), asGuest: newGuest };
 }

@@ -1,18 +1,28 @@
 import type { Tx } from "@/lib/db/database";
-import { readWeightsSince } from "@/lib/db/weighIns";
+import { readStoreWeights } from "@/lib/db/storeWeights";
+import { readWeightsIn } from "@/lib/db/weighIns";
 import { baselineInUse, LONGEST_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { openingWindow, trendOf } from "@/lib/domain/baseline/trend";
-import { DAY_MS, type Day } from "@/lib/time/days";
-import { dayAt } from "@/lib/time/zones";
+import { DAY_MS } from "@/lib/time/days";
+import { dayAt, todayAt, type Moment } from "@/lib/time/zones";
 
 /** Each day's last weight against the owner's baseline. Null picks the shortest window that has one. */
-export async function loadWeightTrend(tx: Tx, today: Day, chosen: WindowDays | null) {
-  // One day more, since each weigh-in is dated in its own zone.
-  const weights = await readWeightsSince(tx, (today - LONGEST_WINDOW - 1) * DAY_MS);
-  const series = new Map(weights.map(([takenAt, timeZone, kg]) => [dayAt(takenAt, timeZone), kg]));
+export async function loadWeightTrend(tx: Tx, moment: Moment, chosen: WindowDays | null) {
+  const today = todayAt(moment);
+  // One day more, since each weight is dated in its own zone.
+  const span = { start: (today - LONGEST_WINDOW - 1) * DAY_MS, end: moment.now };
+  const weights = [...(await readStoreWeights(tx, span)), ...(await readWeightsIn(tx, span))];
+  weights.sort(([one], [other]) => one - other);
+  const lastOfDay = new Map(weights.map((row) => [dayAt(row[0], row[1]), row]));
+  const series = new Map([...lastOfDay].map(([day, [, , kg]]) => [day, kg]));
   const windowDays = chosen ?? openingWindow(baselineInUse("weight", series, today));
-  const { baseline, days } = trendOf("weight", series, today, windowDays);
-  return { today, baseline, days: days.map(({ day, value, mark }) => ({ day, kg: value, mark })) };
+  const trend = trendOf("weight", series, today, windowDays);
+  const days = trend.days.map((one) => ({
+    ...one,
+    kg: one.value,
+    origin: lastOfDay.get(one.day)?.[3],
+  }));
+  return { ...trend, today, days };
 }
 
 export type WeightTrend = Awaited<ReturnType<typeof loadWeightTrend>>;

@@ -3,10 +3,13 @@ import { useAccount } from "@/lib/data/account/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { changeProfile } from "./changeProfile";
 
+export const NOT_SAVED =
+  "The change could not be saved. Check that the phone has free space, then try again.";
+
 export function useProfileChange() {
   const { db } = useAccount();
   return useAction(
     (changes: Partial<Profile>) => db.transaction((tx) => changeProfile(tx, changes)),
-    "The change could not be saved. Check that the phone has free space, then try again.",
+    NOT_SAVED,
   );
 }

@@ -17,8 +17,13 @@ export interface ExplainedTarget {
   isGoal?: boolean;
 }
 
-const NO_DEFICIT = {
-  underAge: "There is no target for losing weight under 18, while a body is still growing.",
+const LEAST = formatNumber(TARGET_FIGURES.leastKcal);
+
+const DEFICIT_NOTE = {
+  none: "Eating this much takes weight off slowly.",
+  bmr: "The full deficit would take you under your BMR, so Evenkeel stops there.",
+  least: `The full deficit would take you under ${LEAST} kcal, the lowest that the guideline suggests for a diet, so Evenkeel stops there.`,
+  lowMaintenance: `There is no target for losing weight, because it would be under ${LEAST} kcal a day, the lowest that the guideline suggests for a diet. A doctor or dietitian can help you find another way.`,
   underweight: "There is no target for losing weight, because your BMI is under the normal range.",
 };
 
@@ -26,13 +31,13 @@ const NO_DEFICIT = {
 const exact = (value: number) => formatNumber(value, 2).replace(/\.?0+$/, "");
 const amountOf = (value: number, unit: string) => ({ figure: formatNumber(value), unit });
 
-export function explainFood({ profile, person, weight, food }: Targets): ExplainedTarget[] {
-  if (!weight || !food) return [];
+export function explainFood({ profile, person, weightKg, food }: Targets): ExplainedTarget[] {
+  if (weightKg === null || !food) return [];
   const { activityFactors, deficitKcal, proteinGPerKg } = TARGET_FIGURES;
   const factor = activityFactors[profile.activityLevel];
   // The formulas are metric, so a reader of pounds and feet is shown where their figures went.
   const also = (shown: string) => (profile.unitSystem === "imperial" ? ` (${shown})` : "");
-  const kg = `${exact(weight.kg)} kg${also(formatWeight(weight.kg, "imperial"))}`;
+  const kg = `${exact(weightKg)} kg${also(formatWeight(weightKg, "imperial"))}`;
   const cm = `${exact(person.heightCm)} cm${also(formatHeight(person.heightCm, "imperial"))}`;
   const kcal = (value: number) => amountOf(value, "kcal a day");
   const losing = profile.goal === "lose" && food.deficitKcal !== null;
@@ -40,24 +45,22 @@ export function explainFood({ profile, person, weight, food }: Targets): Explain
   const maintain: ExplainedTarget = {
     name: "Calories for maintenance",
     amount: kcal(food.maintenanceKcal),
-    formula: `BMR ${exact(bmrOf(weight.kg, person))} × ${factor} for ${profile.activityLevel} activity`,
+    formula: `BMR ${exact(bmrOf(weightKg, person))} × ${factor} for ${profile.activityLevel} activity`,
     note: "About what you use in a day. Eating this much keeps your weight steady.",
     sources: ["activity-factors", "fao-2004"],
     isGoal: !losing,
   };
-  const name = "Calories with a deficit";
-  const lose: ExplainedTarget = food.noDeficit
-    ? { name, amount: null, note: NO_DEFICIT[food.noDeficit], sources: ["nhlbi-1998"] }
-    : {
-        name,
-        amount: kcal(food.deficitKcal!),
-        formula: `Maintenance ${formatNumber(food.maintenanceKcal)} − ${deficitKcal}, at least BMR ${formatNumber(food.bmrKcal)}`,
-        note: food.stopsAtBmr
-          ? "The full deficit would take you under your BMR, so Evenkeel stops there."
-          : "Eating this much takes weight off slowly.",
-        sources: ["nhlbi-1998", "evenkeel"],
-        isGoal: losing,
-      };
+  const lose: ExplainedTarget = {
+    name: "Calories with a deficit",
+    amount: null,
+    note: DEFICIT_NOTE[food.limit],
+    sources: ["nhlbi-1998", "jensen-2014", "evenkeel"],
+    isGoal: losing,
+    ...(food.deficitKcal !== null && {
+      amount: kcal(food.deficitKcal),
+      formula: `Maintenance ${formatNumber(food.maintenanceKcal)} − ${deficitKcal}, at least BMR ${formatNumber(food.bmrKcal)} and at least ${LEAST}`,
+    }),
+  };
 
   return [
     ...(profile.goal === "lose" ? [lose, maintain] : [maintain, lose]),
@@ -101,5 +104,5 @@ export const explainHabits = (targets: Targets): ExplainedTarget[] => [
 
 export const ageCaution = ({ person }: Targets) =>
   person.ageYears < ADULT_AGE
-    ? "Under 18, more sleep and about an hour of activity a day are advised, and the food figures are only a rough guide."
+    ? `Under ${ADULT_AGE} there is no calorie or protein figure, because the formulas do not fit a body that is still growing. More sleep than below, and about an hour of activity a day, are advised.`
     : null;

@@ -1,6 +1,7 @@
+import { sql } from "drizzle-orm";
 import { index, integer, primaryKey, real, sqliteTable, text } from "drizzle-orm/sqlite-core";
 import type { Sex } from "@/lib/contracts/profile";
-import type { BodyClass, BodyMeasure } from "@/lib/contracts/weighIn";
+import type { BodyClass, BodyMeasure, WeighIn } from "@/lib/contracts/weighIn";
 import { changeColumns, ownerColumn, uuidColumn } from "../columns";
 
 /** A deleted weigh-in keeps its id and loses every value, which is why all may be null. */
@@ -11,6 +12,7 @@ export const weighIns = sqliteTable(
     userId: ownerColumn(),
     takenAt: integer(),
     timeZone: text(),
+    origin: text().$type<WeighIn["origin"]>().default("scale"),
     weightKg: real(),
     impedanceOhm: real(),
     sex: text().$type<Sex>(),
@@ -32,6 +34,12 @@ export const weighIns = sqliteTable(
   (table) => [
     index("weighInsByTime").on(table.takenAt),
     index("weighInsByChange").on(table.changeNo),
+    index("weighInsByFormula")
+      .on(table.formulaVersion)
+      .where(sql`impedanceOhm is not null`),
+    index("compositionsByTime")
+      .on(table.takenAt)
+      .where(sql`bodyFatPct is not null`),
   ],
 );
 

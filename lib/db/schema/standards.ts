@@ -22,7 +22,7 @@ export const targets = sqliteTable("targets", {
   computedAt: integer().notNull(),
 });
 
-/** One row: the weight that the owner typed into Targets. */
+/** A typed weight is a weigh-in. The export writes the newest here as well. */
 export const typedWeights = sqliteTable("typedWeights", {
   userId: ownerColumn().primaryKey(),
   weightKg: real().notNull(),

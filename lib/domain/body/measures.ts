@@ -4,7 +4,7 @@ import { bmiOf, bmrOf } from "./size";
 import { ADULT_AGE } from "@/lib/contracts/profile";
 
 /** A weigh-in's values, without its place in anyone's history. */
-export type Measured = Omit<WeighIn, "id" | "takenAt" | "timeZone">;
+export type Measured = Omit<WeighIn, "id" | "takenAt" | "timeZone" | "origin">;
 
 const NO_COMPOSITION = {
   bodyFatPct: null,

@@ -13,24 +13,26 @@ export const FIXED_TARGETS = {
   sleepHours: SLEEP_TARGET_MIN / 60,
 };
 
-function whyNoDeficit(weightKg: number, person: Person) {
-  if (person.ageYears < ADULT_AGE) return "underAge";
+function whyNoDeficit(weightKg: number, person: Person, maintenanceKcal: number) {
   const bmi = classify("bmi", bmiOf(weightKg, person.heightCm), person);
-  return bmi?.class === "low" ? "underweight" : null;
+  if (bmi?.class === "low") return "underweight";
+  return maintenanceKcal <= TARGET_FIGURES.leastKcal ? "lowMaintenance" : null;
 }
 
-/** A day's calories and protein. Each is rounded last. */
+/** A day's calories and protein, each rounded last. Someone who is still growing gets none. */
 export function foodTargetsOf(weightKg: number, person: Person, level: Profile["activityLevel"]) {
+  if (person.ageYears < ADULT_AGE) return null;
+  const { activityFactors, deficitKcal, leastKcal, proteinGPerKg } = TARGET_FIGURES;
   const bmr = bmrOf(weightKg, person);
-  const maintenance = bmr * TARGET_FIGURES.activityFactors[level];
-  const fullDeficit = maintenance - TARGET_FIGURES.deficitKcal;
-  const noDeficit = whyNoDeficit(weightKg, person);
+  const maintenance = bmr * activityFactors[level];
+  const lowered = Math.max(maintenance - deficitKcal, bmr, leastKcal);
+  const noDeficit = whyNoDeficit(weightKg, person, round(maintenance));
   return {
     bmrKcal: round(bmr),
     maintenanceKcal: round(maintenance),
-    deficitKcal: noDeficit ? null : round(Math.max(bmr, fullDeficit)),
-    proteinG: round(TARGET_FIGURES.proteinGPerKg * weightKg),
-    noDeficit,
-    stopsAtBmr: fullDeficit < bmr,
+    deficitKcal: noDeficit ? null : round(lowered),
+    proteinG: round(proteinGPerKg * weightKg),
+    /** What keeps the deficit from being the full one. */
+    limit: noDeficit ?? (lowered === leastKcal ? "least" : lowered === bmr ? "bmr" : "none"),
   } as const;
 }

@@ -1,3 +1,4 @@
+import type { Weight } from "@/lib/data/body/weights";
 import { whyNoComposition, type Measured } from "@/lib/domain/body/measures";
 import { ADULT_AGE } from "@/lib/contracts/profile";
 import { Banner } from "@/lib/ui/primitives/Banner";
@@ -19,8 +20,9 @@ const WORDS = {
   },
 };
 
-/** Says why a weigh-in has no composition, if it has none. */
-export function CompositionNote({ measured }: { measured: Measured }) {
+/** Says why a weigh-in has no composition. Only the scale is expected to find an impedance. */
+export function CompositionNote({ measured }: { measured: Measured | Weight }) {
   const reason = whyNoComposition(measured);
+  if (reason === "noImpedance" && "origin" in measured && measured.origin !== "scale") return null;
   return reason && <Banner tone="neutral" {...WORDS[reason]} />;
 }

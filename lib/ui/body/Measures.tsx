@@ -1,8 +1,9 @@
 import { StyleSheet, View } from "react-native";
 import { classifyBody } from "@/lib/domain/body/classifyBody";
 import type { UnitSystem } from "@/lib/contracts/profile";
+import type { BodyMeasure } from "@/lib/contracts/weighIn";
 import type { Measured } from "@/lib/domain/body/measures";
-import { listMeasures } from "@/lib/format/body";
+import { formatPerson, listMeasures } from "@/lib/format/body";
 import { List } from "@/lib/ui/primitives/ListRow";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { ClassChip } from "@/lib/ui/sources/ClassChip";
@@ -10,12 +11,23 @@ import { SourceChip } from "@/lib/ui/sources/SourceChip";
 import { layout } from "@/lib/ui/theme/layout";
 import { CompositionNote } from "./CompositionNote";
 
+const FROM_WEIGHT_ALONE: BodyMeasure[] = ["weightKg", "bmi", "bmrKcal"];
+
+interface Props {
+  measured: Measured;
+  units: UnitSystem;
+  compositionOnly?: boolean;
+}
+
 /** A weigh-in's measures, each with its class and the source of that class. */
-export function Measures({ measured, units }: { measured: Measured; units: UnitSystem }) {
+export function Measures({ measured, units, compositionOnly = false }: Props) {
+  const shown = listMeasures(measured, units).filter(
+    ({ measure }) => !(compositionOnly && FROM_WEIGHT_ALONE.includes(measure)),
+  );
   return (
     <>
       <List>
-        {listMeasures(measured, units).map(({ measure, name, value }) => {
+        {shown.map(({ measure, name, value }) => {
           const placement = classifyBody(measure, measured);
           return (
             <View key={measure} testID={measure} style={[layout.spread, styles.measure]}>
@@ -39,6 +51,9 @@ export function Measures({ measured, units }: { measured: Measured; units: UnitS
             </View>
           );
         })}
+        <Txt size="footnote" color="faint" style={styles.measure}>
+          Details used: {formatPerson(measured, units)}
+        </Txt>
       </List>
       <CompositionNote measured={measured} />
     </>

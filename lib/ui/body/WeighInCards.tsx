@@ -1,10 +1,14 @@
+import { View } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import type { WeighInStep } from "@/lib/data/body/useWeighIn";
+import { formatPerson } from "@/lib/format/body";
 import { formatWeight } from "@/lib/format/units";
 import { AskBeforeLeaving } from "@/lib/ui/primitives/AskBeforeLeaving";
 import { Banner } from "@/lib/ui/primitives/Banner";
-import { Button } from "@/lib/ui/primitives/Button";
+import { Button, TextButton } from "@/lib/ui/primitives/Button";
+import { ErrorText } from "@/lib/ui/primitives/ErrorText";
 import { Txt } from "@/lib/ui/primitives/Txt";
+import { layout } from "@/lib/ui/theme/layout";
 import { FormulaCard } from "./FormulaCard";
 import { GuestForm } from "./GuestForm";
 import { Measures } from "./Measures";
@@ -45,7 +49,7 @@ export function WeighInCards({ step, units, onDone }: Props) {
         </>
       );
     case "guestDetails":
-      return <GuestForm units={units} onSubmit={step.submit} />;
+      return <GuestForm {...step} units={units} />;
     case "weighing":
       return step.weightKg === null ? (
         <ScaleCard
@@ -63,19 +67,23 @@ export function WeighInCards({ step, units, onDone }: Props) {
       );
     case "problem":
       return <ScaleProblemBanner problem={step.problem} onRetry={step.again} />;
-    case "doubt":
+    case "doubt": {
+      const yes = { label: "Yes, save it as mine", onPress: step.asOwner };
+      const no = { label: "No, it is a guest", onPress: step.asGuest };
+      const [asChosen, other] = step.who === "guest" ? [no, yes] : [yes, no];
       return (
         <ScaleCard
           weight={formatWeight(step.weightKg, units)}
           title="Is this you?"
           message={DOUBT[step.who]}
         >
-          <Button label="Yes, save it as mine" onPress={step.asOwner} />
-          <Button look="quiet" label="No, it is a guest" onPress={step.asGuest} />
+          <Button {...asChosen} />
+          <Button look="quiet" {...other} />
           <Button look="quiet" label="Weigh again" onPress={step.again} />
           {keepReading}
         </ScaleCard>
       );
+    }
     case "notSaved":
       return (
         <Banner
@@ -99,6 +107,10 @@ export function WeighInCards({ step, units, onDone }: Props) {
               message="You can step off now."
             >
               <Button label="Done" onPress={onDone} />
+              <Button look="quiet" label="Undo, it is a guest" onPress={step.undo} />
+              {step.undoFailed && (
+                <ErrorText>It is still in your history. Try again, or delete it in Body.</ErrorText>
+              )}
             </ScaleCard>
           ) : (
             <ScaleCard
@@ -106,7 +118,12 @@ export function WeighInCards({ step, units, onDone }: Props) {
               title="Guest result"
               message="It is not saved, and is gone once this screen closes."
             >
+              <View style={layout.spread}>
+                <Txt bold>{formatPerson(step.measured, units)}</Txt>
+                <TextButton label="Edit" onPress={step.edit} />
+              </View>
               <Button label="Done" onPress={onDone} />
+              <Button look="quiet" label="Another guest" onPress={step.another} />
               <Button look="quiet" label="Weigh again" onPress={step.again} />
             </ScaleCard>
           )}

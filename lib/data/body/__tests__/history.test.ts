@@ -1,12 +1,15 @@
+import fc from "fast-check";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
-import { saveOldWeighIns } from "@/dev/people/madeUpWeighIns";
+import { saveMadeUpWeighIns, SCALE_USE } from "@/dev/people/madeUpWeighIns";
 import { onboard } from "@/dev/people/onboard";
 import { DEMO_PROFILE } from "@/dev/people/people";
-import { weighInSchema } from "@/lib/contracts/weighIn";
+import { BODY_MEASURES, weighInSchema } from "@/lib/contracts/weighIn";
 import { weighIns } from "@/lib/db/schema/body";
 import { readWeighIns } from "@/lib/db/weighIns";
+import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { DAY_MS, HOUR_MS } from "@/lib/time/days";
 import { deleteWeighIn, recomputeHistory, restoreWeighIn, saveWeighIn } from "../actions";
+import { correctWeighIns, loadCorrections } from "../corrections";
 import { FIRST_VIEW, loadBody } from "../loadBody";
 
 const moment = { now: Date.parse("2026-09-10T08:00:00+02:00"), timeZone: "Europe/Berlin" };
@@ -71,7 +74,26 @@ test("deleting leaves a queued tombstone without values, and undo takes a new id
 
 describe("recompute", () => {
   // The morning six days ago is in socks.
-  beforeEach(() => saveOldWeighIns(db, DEMO_PROFILE, moment, [1, 2, 6, 20]));
+  beforeEach(() =>
+    saveMadeUpWeighIns(db, DEMO_PROFILE, moment, {
+      ...SCALE_USE.oldFormula,
+      mornings: [1, 2, 6, 20],
+    }),
+  );
+
+  test("is asked for until it has run, however many weigh-ins have followed", async () => {
+    for (let later = 0; later < 12; later++) await weigh(later / 100, 80);
+    expect((await body()).hasOlderFormula).toBe(true);
+    await recomputeHistory(db);
+    expect((await body()).hasOlderFormula).toBe(false);
+  });
+
+  test("uses a corrected height, and a correction alone keeps the formula", async () => {
+    await db.transaction((tx) => correctWeighIns(tx, { heightCm: 190 }));
+    expect(await saved()).toMatchObject(Array(4).fill({ heightCm: 190, formulaVersion: 1 }));
+    await recomputeHistory(db);
+    expect((await saved())[0]).toMatchObject({ heightCm: 190, formulaVersion: 2 });
+  });
 
   test("uses the person of each day, and passes over socks and the deleted", async () => {
     const [newest, deleted, socks] = await saved();
@@ -100,6 +122,67 @@ describe("recompute", () => {
     );
     await expect(recomputeHistory(db)).rejects.toBeDefined();
     expect(await rows()).toEqual(before);
+  });
+});
+
+describe("a correction", () => {
+  test("of 160 cm to 180 cm redoes the results under the same id, and is queued", async () => {
+    await onboard(db, { ...DEMO_PROFILE, heightCm: 160 });
+    const { id, bmi } = await weigh(1, 80);
+    const [before] = await rows();
+    await db.transaction((tx) => correctWeighIns(tx, { heightCm: 180 }));
+    const [after] = await rows();
+    expect([bmi, after.bmi, after.bodyFatPct]).toEqual(
+      [31.25, 24.69, 22.2].map((n) => expect.closeTo(n)),
+    );
+    expect(after).toMatchObject({ id, changeNo: before.changeNo + 1 });
+  });
+
+  test("of the birth date gives each day's age, and leaves each day's height", async () => {
+    await weigh(400, 80);
+    await onboard(db, { ...DEMO_PROFILE, heightCm: 182 });
+    await weigh(0, 80);
+    await db.transaction((tx) => correctWeighIns(tx, { birthDate: "2008-01-01" }));
+    expect(await saved()).toMatchObject([
+      { ageYears: 18, heightCm: 182, bodyFatPct: expect.any(Number) },
+      { ageYears: 17, heightCm: 180, bodyFatPct: null, impedanceOhm: 500 },
+    ]);
+  });
+
+  test("is offered only where the details differ, and correcting back loses nothing", async () => {
+    for (const daysAgo of [0, 30, 4000]) await weigh(daysAgo, 80);
+    const original = await saved();
+    expect(await db.transaction((tx) => loadCorrections(tx, DEMO_PROFILE))).toEqual([]);
+    const details = fc.record({
+      sex: fc.constantFrom("male", "female"),
+      heightCm: fc.integer({ min: 90, max: 250 }),
+      birthDate: fc.integer({ min: 1910, max: 2020 }).map((year) => `${year}-03-01`),
+    });
+    const thereAndBack = fc.asyncProperty(details, async (wrong) => {
+      await db.transaction((tx) => correctWeighIns(tx, wrong));
+      expect(weighInSchema.array().safeParse(await saved()).success).toBe(true);
+      await db.transaction((tx) => correctWeighIns(tx, DEMO_PROFILE));
+      expect(await saved()).toEqual(original);
+    });
+    await fc.assert(thereAndBack, { seed: 1, numRuns: 30 });
+  });
+});
+
+test("the demo person's latest result is ordinary, and the old formula has a person of its own", async () => {
+  const classesOf = async (use) => {
+    await db.transaction(({ orm }) => orm.delete(weighIns));
+    await saveMadeUpWeighIns(db, DEMO_PROFILE, moment, use);
+    const { latest, hasOlderFormula } = await body();
+    const classes = BODY_MEASURES.map((measure) => classifyBody(measure, latest.weight).class);
+    return { classes, hasOlderFormula };
+  };
+  expect(await classesOf(SCALE_USE.demo)).toEqual({
+    classes: Array(10).fill("normal"),
+    hasOlderFormula: false,
+  });
+  expect(await classesOf(SCALE_USE.oldFormula)).toEqual({
+    classes: expect.arrayContaining(["veryHigh"]),
+    hasOlderFormula: true,
   });
 });
 

@@ -14,6 +14,8 @@ jest.mock("expo-haptics", () => ({
   notificationAsync: jest.fn(),
 }));
 
+const setReadOnly = (db, on) => db.transaction(({ sql }) => sql.exec(`pragma query_only = ${on}`));
+
 async function startAsOwner() {
   const db = await openMemoryDatabase();
   await onboard(db, DEMO_PROFILE);
@@ -25,18 +27,32 @@ async function startAsOwner() {
 
 test("a reading gives a haptic, and is held for a retry when it cannot be saved", async () => {
   const { db, result } = await startAsOwner();
-  const setReadOnly = (on) => db.transaction(({ sql }) => sql.exec(`pragma query_only = ${on}`));
   const reading = { weightKg: 81, impedanceOhm: 500 };
 
-  await setReadOnly(true);
+  await setReadOnly(db, true);
   await act(async () => scaleLink.weigh.mock.lastCall[1]({ type: "settled", reading }));
   expect(notificationAsync.mock.calls).toEqual([["success"]]);
   expect(result.current).toMatchObject({ name: "notSaved", weightKg: 81 });
 
-  await setReadOnly(false);
+  await setReadOnly(db, false);
   await act(() => result.current.retry());
   expect(result.current.name).toBe("saved");
   expect(await db.transaction((tx) => readWeighIns(tx))).toMatchObject([reading]);
+});
+
+test("a save that cannot be undone says so, and the next try hands the reading to a guest", async () => {
+  const { db, result } = await startAsOwner();
+  const reading = { weightKg: 81, impedanceOhm: 500 };
+  await act(async () => scaleLink.weigh.mock.lastCall[1]({ type: "settled", reading }));
+
+  await setReadOnly(db, true);
+  await act(() => result.current.undo());
+  expect(result.current).toMatchObject({ name: "saved", undoFailed: true });
+
+  await setReadOnly(db, false);
+  await act(() => result.current.undo());
+  expect(result.current).toMatchObject({ name: "guestDetails", weightKg: 81 });
+  expect(await db.transaction((tx) => readWeighIns(tx))).toEqual([]);
 });
 
 test("closing the screen stops the radio", async () => {

@@ -1,0 +1,71 @@
+import { useState } from "react";
+import { useAccount } from "@/lib/data/account/useAccount";
+import { typeWeight } from "@/lib/data/body/actions";
+import type { CurrentWeight } from "@/lib/data/body/loadBody";
+import { useAction } from "@/lib/data/useAction";
+import { isInDoubt } from "@/lib/domain/body/reading";
+import { formatWeight, parseWeight, WEIGHT_UNIT } from "@/lib/format/units";
+import { currentMoment } from "@/lib/time/clock";
+import { AskBeforeLeaving } from "@/lib/ui/primitives/AskBeforeLeaving";
+import { Button } from "@/lib/ui/primitives/Button";
+import { Card } from "@/lib/ui/primitives/Card";
+import { TextField } from "@/lib/ui/primitives/Field";
+import { Sheet } from "@/lib/ui/primitives/Sheet";
+import { useToast } from "@/lib/ui/primitives/Toast";
+import { Txt } from "@/lib/ui/primitives/Txt";
+
+export function WeightForm({ latest, units, onClose }: CurrentWeight & { onClose: () => void }) {
+  const { db } = useAccount();
+  const toast = useToast();
+  const [text, setText] = useState("");
+  const [error, setError] = useState<string>();
+  const [doubtedKg, setDoubtedKg] = useState<number | null>(null);
+
+  const save = useAction(async (weightKg: number) => {
+    setDoubtedKg(null);
+    await typeWeight(db, weightKg, currentMoment());
+    toast({ message: `${formatWeight(weightKg, units)} is saved to your history.` });
+    onClose();
+  }, "The weight could not be saved. Check that the phone has free space, then try again.");
+
+  function edit(next: string) {
+    setText(next);
+    setError(undefined);
+  }
+
+  function submit() {
+    const typed = parseWeight(text, units);
+    setError(typed.error);
+    if (typed.error !== undefined) return;
+    if (isInDoubt("owner", typed.value, latest?.weight.weightKg ?? null)) setDoubtedKg(typed.value);
+    else void save.run(typed.value);
+  }
+
+  return (
+    <Card>
+      <TextField
+        label={`Weight (${WEIGHT_UNIT[units]})`}
+        inputMode="decimal"
+        returnKeyType="done"
+        autoFocus
+        value={text}
+        onChangeText={edit}
+        onSubmitEditing={submit}
+        error={error ?? save.error ?? undefined}
+      />
+      <Button label="Use this weight" busy={save.busy} onPress={submit} />
+      <Button look="quiet" label="Cancel" onPress={onClose} />
+      {text.trim() !== "" && <AskBeforeLeaving loss="The weight that you typed will be lost." />}
+      {doubtedKg !== null && latest && (
+        <Sheet title="Is this weight right?" closeLabel="Cancel" onClose={() => setDoubtedKg(null)}>
+          <Txt>
+            {formatWeight(doubtedKg, units)} is far from your last weight of{" "}
+            {formatWeight(latest.weight.weightKg, units)}, so it has not been saved yet.
+          </Txt>
+          <Button label="Yes, save it" onPress={() => save.run(doubtedKg)} />
+          <Button look="quiet" label="No, change it" onPress={() => setDoubtedKg(null)} />
+        </Sheet>
+      )}
+    </Card>
+  );
+}
