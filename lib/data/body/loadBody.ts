@@ -3,12 +3,12 @@ import { findPairedScale } from "@/lib/db/pairedScale";
 import { readCategoriesOn } from "@/lib/db/permissions";
 import { readProfile } from "@/lib/db/profile";
 import { countStoreWeights } from "@/lib/db/storeWeights";
-import { countWeighIns, findLastComposition, readOutdatedWeighIns } from "@/lib/db/weighIns";
+import { countWeighIns, readOutdatedWeighIns } from "@/lib/db/weighIns";
 import type { WindowDays } from "@/lib/domain/baseline/baseline";
 import { CURRENT_FORMULA } from "@/lib/domain/body/formulas";
 import { formatWhen } from "@/lib/format/dates";
 import type { Moment } from "@/lib/time/zones";
-import { loadLatestWeight, loadWeights, type Weight } from "./weights";
+import { loadLatestResults, loadLatestWeight, loadWeights, type Weight } from "./weights";
 import { loadWeightTrend } from "./weightTrend";
 
 /** How much of the trend and of the history the user has asked to see. */
@@ -40,13 +40,11 @@ export async function loadCurrentWeight(tx: Tx, moment: Moment) {
 export type CurrentWeight = Awaited<ReturnType<typeof loadCurrentWeight>>;
 
 export async function loadBody(tx: Tx, moment: Moment, { windowDays, rows }: BodyView) {
-  const current = await loadCurrentWeight(tx, moment);
-  const earlier =
-    current.latest?.weight.origin === "scale" ? null : await findLastComposition(tx, moment.now);
+  const [, earlier] = await loadLatestResults(tx, moment);
   return {
-    ...current,
+    ...(await loadCurrentWeight(tx, moment)),
     /** A newer weight that has no composition must not hide the scale's. */
-    lastComposition: earlier && dated(earlier, moment),
+    lastComposition: earlier ? dated(earlier, moment) : null,
     paired: (await findPairedScale(tx)) !== null,
     trend: await loadWeightTrend(tx, moment, windowDays),
     hasOlderFormula: (await readOutdatedWeighIns(tx, CURRENT_FORMULA, 1)).length > 0,

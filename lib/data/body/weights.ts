@@ -31,3 +31,10 @@ export async function loadWeights(tx: Tx, limit: number, upTo = DATES.end): Prom
 /** The newest that is not dated ahead, as one taken under a wrong clock is. */
 export const loadLatestWeight = async (tx: Tx, { now }: Moment) =>
   (await loadWeights(tx, 1, now))[0] ?? null;
+
+/** The latest weight. If the scale did not give it, the scale's last body composition follows. */
+export async function loadLatestResults(tx: Tx, moment: Moment): Promise<Weight[]> {
+  const latest = await loadLatestWeight(tx, moment);
+  const earlier = latest?.origin === "scale" ? null : await findLastComposition(tx, moment.now);
+  return [latest, earlier].filter((weight) => weight !== null);
+}
