@@ -3,7 +3,7 @@ import type { WeighIn } from "@/lib/contracts/weighIn";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
 import { readStoreWeights } from "@/lib/db/storeWeights";
-import { readWeighIns } from "@/lib/db/weighIns";
+import { findLastComposition, readWeighIns } from "@/lib/db/weighIns";
 import { measure } from "@/lib/domain/body/measures";
 import { personAt } from "@/lib/domain/body/person";
 import type { Moment } from "@/lib/time/zones";
