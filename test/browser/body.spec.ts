@@ -1,7 +1,8 @@
 import { readFile } from "node:fs/promises";
 import { expectSynced } from "../support/account";
+import { doubleTap } from "../support/doubleTap";
 import { expect, test } from "../support/preview";
-import { PROFILE, scenarioOf, timeOn } from "../support/samples";
+import { PROFILE, reading, scenarioOf, timeOn } from "../support/samples";
 
 const weighedTwice = scenarioOf([], {
   weighIns: [-3, -1].map((day) => ({
@@ -35,7 +36,7 @@ async function describeGuest(page, preview) {
   await preview.press("Continue");
 }
 
-test("acceptance check 5: a guest leaves nothing in the history, the storage or the export", async ({
+test("a guest leaves nothing in the history, the storage or the export", async ({
   page,
   preview,
 }) => {
@@ -72,12 +73,9 @@ test("acceptance check 5: a guest leaves nothing in the history, the storage or 
   expect((await storedBy(page)).files).not.toEqual(before.files);
 });
 
-test("acceptance check 8: Recompute brings five weigh-ins to formula 2", async ({
-  page,
-  preview,
-}) => {
+test("Recompute brings five weigh-ins to formula 2", async ({ page, preview }) => {
   const rows = page.getByTestId("weigh-in");
-  await preview.openPerson("poorNight");
+  await preview.openPerson("oldFormula");
   await preview.tab("Body");
   await expect(rows).toContainText(Array(5).fill(/2[5-8]\.\d% body fat · formula 1/));
 
@@ -117,7 +115,7 @@ test("pairing and a first weigh-in, in pounds, each after a failure", async ({ p
   await expect(page.getByTestId("history")).toContainText("1 weigh-in");
 });
 
-test("Is this you? is asked both ways, and a weigh-in can be deleted and put back", async ({
+test("Is this you? is asked both ways, and two deleted weigh-ins can both be put back", async ({
   page,
   preview,
 }) => {
@@ -127,7 +125,12 @@ test("Is this you? is asked both ways, and a weigh-in can be deleted and put bac
   await preview.choose("On the scale", "lighter");
   await preview.press(/^Weigh in$/);
   await preview.press(/^Me$/);
-  await preview.press("No, it is a guest");
+  await doubleTap(page, "No, it is a guest");
+  await expect(page.getByLabel("Height (cm)")).toBeVisible();
+  await expect(page.getByRole("alert")).toHaveCount(0);
+  await preview.press("Back to Body");
+  await expect(page.getByText("You will lose the reading of 62.0 kg.")).toBeVisible();
+  await preview.press("Stay");
   await describeGuest(page, preview);
   await preview.press("Done");
   await expect(rows).toHaveCount(2);
@@ -138,11 +141,14 @@ test("Is this you? is asked both ways, and a weigh-in can be deleted and put bac
   await describeGuest(page, preview);
   await preview.press("Yes, save it as mine");
   await preview.press("Done");
-  await expect(rows.first()).toContainText("today, 09:0022.2% body fat");
+  await expect(rows.first()).toContainText("today, 09:00Scale · 22.2% body fat");
 
-  await rows.first().click();
-  await preview.press("Delete this weigh-in");
-  await expect(rows).toHaveCount(2);
+  for (const left of [2, 1]) {
+    await rows.first().click();
+    await preview.press("Delete this weigh-in");
+    await expect(rows).toHaveCount(left);
+  }
+  await page.getByRole("button", { name: "Undo" }).first().click();
   await preview.press("Undo");
   await expect(rows).toHaveCount(3);
 
@@ -178,4 +184,87 @@ test("a full phone loses no weigh-in: saving and Undo can both be retried", asyn
   await expect(rows).toHaveCount(2);
   await failThenRetry("Undo", "could not be put back");
   await expect(rows).toHaveCount(3);
+});
+
+test("a guest's result shows its details, which can be edited, and a save can be undone", async ({
+  page,
+  preview,
+}) => {
+  const bmi = page.getByTestId("bmi").last();
+  await preview.openScenario(weighedTwice);
+  await preview.tab("Body");
+  await preview.press(/^Weigh in$/);
+  await preview.press("Guest");
+  await describeGuest(page, preview);
+  await expect(page.getByRole("button", { name: /^(Yes|No),/ })).toHaveText([/^No/, /^Yes/]);
+  await preview.press("Yes, save it as mine");
+  await preview.press("Undo, it is a guest");
+  await expect(page.getByText("Female, 45 years, 165 cm", { exact: true })).toBeVisible();
+
+  await preview.choose("On the scale", "child");
+  await preview.press("Weigh again");
+  await expect(bmi).toContainText("11.4");
+  await preview.press("Edit");
+  await page.getByLabel("Age (years)").fill("9");
+  await page.getByLabel("Height (cm)").fill("135");
+  await preview.press("Continue");
+  await expect(bmi).toHaveText("BMI17.0");
+  await preview.expectAccessible();
+
+  await preview.press("Another guest");
+  await expect(page.getByLabel("Age (years)")).toHaveValue("");
+  await preview.press("Back to Body");
+  await expect(page.getByTestId("weigh-in")).toHaveCount(2);
+});
+
+test("a corrected height is offered to past weigh-ins, and a bad one never reverts", async ({
+  page,
+  preview,
+}) => {
+  await preview.openScenario({ ...weighedTwice, profile: { ...PROFILE, heightCm: 160 } });
+  await preview.tab("Settings");
+  await preview.press(/^Profile/);
+  await page.getByLabel("Height (cm)").fill("18");
+  await page.getByRole("radio", { name: "lb, ft" }).click();
+  await expect(page.getByLabel("Height (feet)")).toHaveValue("");
+  await expect(page.getByRole("alert")).toContainText("not converted");
+  await page.getByRole("radio", { name: "kg, cm" }).click();
+  await page.getByLabel("Height (cm)").fill("180");
+  await preview.press(/^Save$/);
+  await preview.press("Keep the history as it is");
+  await preview.tab("Body");
+  await expect(page.getByTestId("weigh-in")).toContainText(["160 cm", "160 cm"]);
+  await expect(page.getByTestId("bmi")).toContainText("31.3");
+
+  await preview.tab("Settings");
+  await preview.press(/^Profile/);
+  await preview.press("Check past weigh-ins");
+  await preview.press("Correct 2 weigh-ins");
+  await preview.tab("Body");
+  await expect(page.getByTestId("weigh-in")).toContainText(["180 cm", "180 cm"]);
+  await expect(page.getByTestId("bmi")).toContainText("24.7Normal");
+});
+
+test("without a scale, Body takes the health store's weight once it is on, and a typed one", async ({
+  page,
+  preview,
+}) => {
+  const rows = page.getByTestId("weigh-in");
+  const inStore = reading("weight", 75, timeOn(-1, "07:00"), 0, { unit: "kg" });
+  await preview.openScenario(scenarioOf([inStore], { categoriesOff: ["weight"] }));
+  await preview.tab("Body");
+  await preview.press("Use another scale’s weight");
+  await page.getByRole("switch", { name: "Weight" }).click();
+  await preview.press("Back to Body");
+  await expect(rows).toContainText([/75\.0 kgyesterday, 07:00From /]);
+
+  await preview.press("Type a weight");
+  await page.getByLabel("Weight (kg)").fill("85");
+  await preview.press("Use this weight");
+  await expect(page.getByText("far from your last weight of 75.0 kg")).toBeVisible();
+  await preview.press("Yes, save it");
+  await expect(rows).toContainText(["85.0 kgtoday, 09:00Typed", "75.0 kg"]);
+  await preview.expectAccessible();
+  await preview.press("Targets");
+  await expect(page.getByTestId("target-Protein")).toContainText("136g");
 });

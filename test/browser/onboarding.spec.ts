@@ -1,4 +1,5 @@
 import { expectHeading, SIGN_IN } from "../support/account";
+import { doubleTap } from "../support/doubleTap";
 import { goOn, passLaterSteps, passProfileStep } from "../support/onboarding";
 import { expect, test } from "../support/preview";
 
@@ -8,7 +9,7 @@ test.beforeEach(async ({ page, preview }) => {
   await expectHeading(page, "About you");
 });
 
-test("acceptance check 1: onboarding without a scale gives building tiles and the pairing prompt", async ({
+test("onboarding without a scale gives building tiles and the pairing prompt", async ({
   page,
   preview,
 }) => {
@@ -43,4 +44,17 @@ test("onboarding names each bad value and refusal, and resumes where it stopped"
   await expect(page.getByRole("switch", { name: "Sleep" })).not.toBeChecked();
   await goOn(page, "Back", "About you");
   await expect(page.getByLabel("Height (cm)")).toHaveValue("180");
+});
+
+test("Privacy opens where health data is asked for, and a double tap is one step", async ({
+  page,
+  preview,
+}) => {
+  await passProfileStep(page);
+  await goOn(page, "Privacy", "Privacy");
+  await goOn(page, "Close", "Health data");
+  await doubleTap(page, "Continue");
+  await goOn(page, "Skip", "Your goal");
+  await doubleTap(page, "Back");
+  await expectHeading(page, "Your scale");
 });
