@@ -54,7 +54,7 @@ export function SourceSheet({
   const { cutoffs, rules, ...reference } = referenceById(id);
   const { basis, topic, title, authors, citation, finding, population, limits, link } = reference;
   const measures = placement ? [placement.measure] : (Object.keys(cutoffs) as Measure[]);
-  const marked = topic === "Body" ? "your latest weigh-in" : "your usual, not a single day or week";
+  const marked = topic === "Body" ? "your latest reading" : "your usual, not a single day or week";
   const titleSize = useLargeText() ? "body" : "headline";
   const subject = placement ? ` · ${NAME_OF[placement.measure]}` : "";
   return (
