@@ -1,57 +1,118 @@
 import { useState } from "react";
+import { useAccount } from "@/lib/data/account/useAccount";
+import { describeNoChart } from "@/lib/data/metric/detailWords";
+import type { MetricDetail } from "@/lib/data/metric/loadMetricDetail";
 import { useMetricDetail } from "@/lib/data/metric/useMetricDetail";
-import { USUAL_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
+import { setNightLeftOut } from "@/lib/data/today/say";
+import { useAction } from "@/lib/data/useAction";
+import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import { figureOf } from "@/lib/format/metrics";
 import { TRAITS } from "@/lib/metricTraits";
+import type { Day } from "@/lib/time/days";
+import { cursorOn } from "@/lib/ui/charts/cursor";
+import { EmptyRange } from "@/lib/ui/charts/EmptyRange";
 import { RANGES } from "@/lib/ui/charts/ranges";
+import { BedtimesCard } from "@/lib/ui/metric/BedtimesCard";
+import { LeftOutCard } from "@/lib/ui/metric/LeftOutCard";
 import { MarksCard } from "@/lib/ui/metric/MarksCard";
 import { StagesCard } from "@/lib/ui/metric/StagesCard";
 import { TrendCard } from "@/lib/ui/metric/TrendCard";
+import { ErrorBanner } from "@/lib/ui/primitives/Banner";
+import { TextButton } from "@/lib/ui/primitives/Button";
 import { Card } from "@/lib/ui/primitives/Card";
 import { Figure } from "@/lib/ui/primitives/Figure";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { Loaded, NothingYet } from "@/lib/ui/primitives/ScreenStates";
 import { Select } from "@/lib/ui/primitives/Select";
 import { StandardCard } from "@/lib/ui/standards/StandardCard";
+import { PatternsCard } from "@/lib/ui/trends/PatternsCard";
 import type { ScreenProps } from "./routes";
 
-export function MetricScreen({ route, navigation }: ScreenProps<"Metric">) {
-  const { metric, from } = route.params;
-  const [chosen, setChosen] = useState<WindowDays | null>(null);
-  const query = useMetricDetail(metric, chosen);
-  const windowDays = chosen ?? query.data?.baseline.windowDays ?? USUAL_WINDOW;
+export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Metric">) {
+  const { metric } = params;
+  const { db } = useAccount();
+  const [range, setRange] = useState(params.range ?? null);
+  const [picked, setPicked] = useState(params.day);
+  const query = useMetricDetail(metric, range, params.day);
+  const windowDays = range ?? query.data?.baseline.windowDays ?? USUAL_WINDOW;
+  const from = TRAITS[metric].shortName;
+  const openDay = (day: Day) => navigation.navigate("Day", { day, from });
   const openPermissions = {
     label: "Open Permissions",
-    onPress: () => navigation.navigate("Permissions", { from: TRAITS[metric].shortName }),
+    onPress: () => navigation.navigate("Permissions", { from }),
   };
+  const leaveOut = useAction((day: Day, isOut: boolean) => {
+    setPicked(day);
+    return setNightLeftOut(db, day, isOut);
+  }, "The night is as it was. Try again.");
+
+  function charts(detail: MetricDetail) {
+    const { days, standing, rangeWithData } = detail;
+    const newest = days.findLast(({ value, others }) => value !== null || others.length > 0);
+    if (!newest) {
+      const { headline, advice } = describeNoChart(detail);
+      const action = standing.state === "grantAccess" ? openPermissions : undefined;
+      return (
+        <>
+          {standing.state !== "noData" && (
+            <NothingYet title={headline} message={advice} action={action} />
+          )}
+          {rangeWithData && (
+            <Card>
+              <EmptyRange what="data" {...detail} onRange={setRange} />
+            </Card>
+          )}
+        </>
+      );
+    }
+    const cursor = cursorOn(days, picked ?? newest.day, setPicked);
+    const { day, value, night, isLeftOut } = cursor.on;
+    const action = night && (isLeftOut || value !== null) && (
+      <TextButton
+        label={isLeftOut ? "Put this night back" : "Leave this night out"}
+        onPress={() => leaveOut.run(day, !isLeftOut)}
+      />
+    );
+    return (
+      <>
+        <TrendCard
+          {...{ detail, cursor, action }}
+          isDayPicked={picked !== undefined}
+          onOpenDay={openDay}
+        />
+        <BedtimesCard detail={detail} cursor={cursor} />
+        {night?.stages && <StagesCard {...detail} day={day} stages={night.stages} />}
+      </>
+    );
+  }
+
   return (
     <Screen
-      title={TRAITS[metric].shortName}
-      back={from}
-      accessory={<Select label="Range" options={RANGES} value={windowDays} onChange={setChosen} />}
+      title={from}
+      back={params.from}
+      accessory={<Select label="Range" options={RANGES} value={windowDays} onChange={setRange} />}
     >
+      <ErrorBanner title="This could not be saved" error={leaveOut.error} />
       <Loaded query={query}>
-        {(detail) => (
-          <>
-            {detail.empty ? (
-              <NothingYet
-                title={detail.empty.headline}
-                message={detail.empty.advice}
-                action={detail.state === "grantAccess" ? openPermissions : undefined}
-              />
-            ) : (
-              <TrendCard detail={detail} />
-            )}
-            {detail.soFar !== null && (
-              <Card title="Today so far">
-                <Figure {...figureOf(metric, detail.soFar)} />
-              </Card>
-            )}
-            <MarksCard {...detail} />
-            {detail.standard && <StandardCard {...detail.standard} />}
-            {detail.stages && <StagesCard {...detail.stages} />}
-          </>
-        )}
+        {(detail) => {
+          const { soFar } = detail.days[detail.days.length - 1]!;
+          return (
+            <>
+              {charts(detail)}
+              {soFar !== null && (
+                <Card title="Today so far">
+                  <Figure {...figureOf(metric, soFar)} />
+                </Card>
+              )}
+              <LeftOutCard {...detail} onPutBack={(day) => leaveOut.run(day, false)} />
+              <MarksCard {...detail} onPick={openDay} />
+              {detail.patterns.length > 0 && (
+                <PatternsCard patterns={detail.patterns} notFound={[]} />
+              )}
+              {detail.standard && <StandardCard {...detail.standard} />}
+            </>
+          );
+        }}
       </Loaded>
     </Screen>
   );

@@ -12,6 +12,7 @@ import { ScanScreen } from "./ScanScreen";
 import { ScoreScreen } from "./ScoreScreen";
 import { SourcesScreen } from "./SourcesScreen";
 import { TargetsScreen } from "./TargetsScreen";
+import { TrendsScreen } from "./TrendsScreen";
 import { WeighInScreen } from "./WeighInScreen";
 import type { Routes } from "./routes";
 
@@ -28,6 +29,7 @@ export function Navigator() {
         <Stack.Screen name="Home" component={HomeScreen} initialParams={{ tab: "Today" }} />
         <Stack.Screen name="Score" component={ScoreScreen} />
         <Stack.Screen name="Metric" component={MetricScreen} options={HAS_DRAGS} />
+        <Stack.Screen name="Trends" component={TrendsScreen} options={HAS_DRAGS} />
         <Stack.Screen name="Targets" component={TargetsScreen} />
         <Stack.Screen name="WeighIn" component={WeighInScreen} />
         <Stack.Screen name="PairScale" component={PairScaleScreen} />

@@ -5,6 +5,7 @@ import type {
 } from "@react-navigation/native-stack";
 import type { Tab } from "@/components/navigation/Switcher";
 import type { Metric } from "@/lib/contracts/health";
+import type { WindowDays } from "@/lib/domain/baseline/baseline";
 import type { Day } from "@/lib/time/days";
 
 /** A screen that opens from several places is told which, for its back link. */
@@ -15,7 +16,7 @@ interface From {
 export type Routes = {
   Home: { tab: Tab };
   Score: undefined;
-  Metric: From & { metric: Metric; day?: Day };
+  Metric: From & { metric: Metric; day?: Day; range?: WindowDays };
   Day: From & { day: Day };
   Trends: undefined;
   Targets: From;

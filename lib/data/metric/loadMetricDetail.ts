@@ -1,55 +1,75 @@
 import type { Metric } from "@/lib/contracts/health";
 import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import { againstStandard } from "@/lib/data/standards/againstStandard";
-import { stagesContext } from "@/lib/data/standards/stagesContext";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
-import { DAYS_FOR_BASELINE, type WindowDays } from "@/lib/domain/baseline/baseline";
-import { TRAITS } from "@/lib/metricTraits";
-import { openingWindow, trendOf } from "@/lib/domain/baseline/trend";
+import type { WindowDays } from "@/lib/domain/baseline/baseline";
 import { standingOf } from "@/lib/domain/baseline/standing";
-import { describeSeries } from "@/lib/domain/daily/heart";
-import { seriesOf } from "@/lib/domain/daily/history";
+import { openingWindow, trendOf, windowReaching } from "@/lib/domain/baseline/trend";
+import { seriesOf, type History } from "@/lib/domain/daily/history";
 import { nameInUse } from "@/lib/domain/daily/series";
-import { ageOn } from "@/lib/time/days";
+import { driftOf } from "@/lib/domain/trends/drift";
+import { patternsOf } from "@/lib/domain/trends/patterns";
+import { TRAITS } from "@/lib/metricTraits";
+import { ageOn, type Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
-import { describeEmptyRange, stillNeeded } from "./words";
 
-/** Without a chosen range, it shows the one that Today compares the metric with. */
+/** The metric whose detail also shows each night's times and stages, and can leave a night out. */
+const SHOWS_NIGHTS: Partial<Record<Metric, true>> = { sleep: true };
+
+const nightOn = ({ nights, stages, bedtime, wake }: History, day: Day) => ({
+  napMin: nights.get(day)?.napMin ?? null,
+  stages: stages.get(day) ?? null,
+  times: bedtime.has(day) ? { bedtime: bedtime.get(day)!, wake: wake.get(day)! } : null,
+});
+
+/** Without a chosen range, it shows the one that Today compares with, or one that holds `wanted`. */
 export async function loadMetricDetail(
   tx: Tx,
   moment: Moment,
   metric: Metric,
   chosen: WindowDays | null,
+  wanted: Day = Infinity,
 ) {
   const today = await loadCurrentDay(tx, moment);
   const history = await loadHistory(tx, moment, today);
   const standing = standingOf(history, metric);
-  const windowDays = chosen ?? openingWindow(standing.baseline);
-  const series = seriesOf(history, metric);
-  const { baseline, days } = trendOf(metric, series, today, windowDays);
-  const hrvSeries = metric === "hrv" ? (nameInUse(history.series.hrv, today) ?? null) : null;
-  const stages = metric === "sleep" ? history.stages.get(today) : undefined;
+  const windowDays =
+    chosen ?? windowReaching(Math.max(openingWindow(standing.baseline), today - wanted));
+  const trend = trendOf(metric, seriesOf(history, metric), today, windowDays);
+  const series = nameInUse(history.series[metric], today);
+  const otherSeries = [...history.series[metric]].filter(([name]) => name !== series);
   const { sex, birthDate } = await readProfile(tx);
   const person = { sex, ageYears: ageOn(today, birthDate) };
 
   return {
+    ...trend,
     metric,
     today,
-    state: standing.state,
-    empty: days.some(({ value }) => value !== null)
-      ? null
-      : describeEmptyRange(standing, windowDays),
-    baseline,
-    building: baseline.usual ? null : stillNeeded(metric, DAYS_FOR_BASELINE - baseline.n),
-    // A day that is still growing would draw as a fall, so its chart ends with yesterday.
-    days: TRAITS[metric].grows ? days.slice(0, -1) : days,
-    soFar: TRAITS[metric].grows ? standing.today : null,
-    stages: stages ? { ...stages, context: stagesContext(stages, person) } : null,
+    standing,
+    series,
+    person,
+    hour12: moment.hour12,
+    days: trend.days.map((one) => ({
+      ...one,
+      // It would draw as a fall, so it is kept apart from the day's value.
+      soFar: history.soFar[metric].get(one.day) ?? null,
+      others: otherSeries.flatMap(([name, values]) =>
+        values.has(one.day) ? { series: name, value: values.get(one.day)! } : [],
+      ),
+      isLeftOut: TRAITS[metric].period === "night" && history.nightsLeftOut.has(one.day),
+      night: SHOWS_NIGHTS[metric] && nightOn(history, one.day),
+    })),
+    resting: [...history.resting].filter((day) => day >= today - windowDays),
+    nightsLeftOut: SHOWS_NIGHTS[metric] ? [...history.nightsLeftOut].reverse() : [],
+    drift: driftOf(history, metric),
+    patterns: patternsOf(history).filter((one) => one.metric === metric && one.difference !== null),
     standard:
-      standing.state === "grantAccess" ? null : againstStandard(metric, history, baseline, person),
-    hrvSeries: hrvSeries === null ? null : describeSeries(hrvSeries),
+      standing.state === "grantAccess"
+        ? null
+        : againstStandard(metric, history, trend.baseline, person),
   };
 }
 
 export type MetricDetail = Awaited<ReturnType<typeof loadMetricDetail>>;
+export type DetailDay = MetricDetail["days"][number];

@@ -1,11 +1,13 @@
 import { classify, type Placement, type SexAndAge } from "@/lib/classifications/classify";
 import type { ReferenceId } from "@/lib/classifications/references";
+import type { Measure } from "@/lib/classifications/schema";
 import { describeGroup, formatPlaced, rangeOfClass } from "@/lib/classifications/words";
 import type { Metric } from "@/lib/contracts/health";
 import type { Baseline } from "@/lib/domain/baseline/baseline";
 import type { History } from "@/lib/domain/daily/history";
 import { valuesBefore } from "@/lib/domain/daily/series";
 import { WEEK_DAYS } from "@/lib/domain/week/week";
+import { sumOf } from "@/lib/lists";
 
 /** A metric's usual against its published range. Nothing here reaches readiness. */
 export interface Standard {
@@ -15,16 +17,9 @@ export interface Standard {
   placements: Placement[];
 }
 
-const SOURCES: Record<Metric, readonly ReferenceId[]> = {
-  sleep: ["nsf-2015", "aasm-2015"],
-  hrv: ["shaffer-2017", "natarajan-2020"],
-  rhr: ["quer-2020"],
-  steps: ["tudor-locke-2004", "paluch-2022"],
-  exercise: ["who-2020"],
-};
-
 const NO_CLASS = {
-  hrv: "HRV gets no class. It varies so much with age, time of day and the length of a reading that no published range fits a watch. Your own usual is the fair comparison.",
+  varies:
+    "HRV gets no class. It varies so much with age, time of day and the length of a reading that no published range fits a watch. Your own usual is the fair comparison.",
   building:
     "Once there is enough data for your usual, this shows where it lies on the published range.",
   restDays:
@@ -43,56 +38,71 @@ const against = (placement: Placement, classId: string) =>
   `${sideOf(placement, classId)} the ${rangeOfClass(placement, classId)}`;
 
 /** The mean, since the median day of someone who trains three times a week has no exercise. */
-function usualWeekOfExercise(history: History, { windowDays }: Baseline): number | null {
-  const days = valuesBefore(history.aerobic, history.today, windowDays);
-  const seesRestDays = history.series.rhr.size > 0 || history.series.hrv.size > 0;
+function aerobicWeek({ aerobic, series, soFar, today }: History, windowDays: number) {
+  const whole = new Map([...aerobic].filter(([day]) => !soFar.exercise.has(day)));
+  const days = valuesBefore(whole, today, windowDays);
+  const seesRestDays = [...series.rhr.values(), ...series.hrv.values()].some(
+    (heart) => valuesBefore(heart, today, windowDays).length > 0,
+  );
   if (!seesRestDays && days.length < windowDays) return null;
-  return (WEEK_DAYS * days.reduce((sum, minutes) => sum + minutes, 0)) / days.length;
+  return (WEEK_DAYS * sumOf(days, (minutes) => minutes)) / days.length;
 }
+
+type Comparison = { sources: readonly ReferenceId[] } & (
+  | { noClass: string }
+  | {
+      /** The tables that the usual is placed in, and the sentence about its places. */
+      measures: Measure[];
+      describe: (...placements: Placement[]) => string;
+      /** What is placed, where that is not the median. Null when rest days cannot be seen. */
+      usualOf?: (history: History, windowDays: number) => number | null;
+    }
+);
+
+const COMPARISONS: Record<Metric, Comparison> = {
+  sleep: {
+    sources: ["nsf-2015", "aasm-2015"],
+    measures: ["sleep"],
+    describe: (night) =>
+      `Your usual night of ${formatPlaced(night)} is ${against(night, "recommended")} recommended for ${describeGroup(night.group)}.`,
+  },
+  hrv: { sources: ["shaffer-2017", "natarajan-2020"], noClass: NO_CLASS.varies },
+  rhr: {
+    sources: ["quer-2020"],
+    measures: ["rhr"],
+    describe: (rate) =>
+      `Your usual ${formatPlaced(rate)} is ${against(rate, "typical")} that a watch shows for most ${describeGroup(rate.group)}.`,
+  },
+  steps: {
+    sources: ["tudor-locke-2004", "paluch-2022"],
+    measures: ["steps", "stepsBenefit"],
+    describe: (day, benefit) =>
+      `Your usual day of ${formatPlaced(day)} counts as ${day.band.label.toLowerCase()}, and is ${against(benefit, "levelling")} where the health gain levels off for ${describeGroup(benefit.group)}.`,
+  },
+  exercise: {
+    sources: ["who-2020"],
+    measures: ["exercise"],
+    usualOf: aerobicWeek,
+    describe: (week) =>
+      `Your average of ${formatPlaced(week)} of aerobic exercise a week is ${against(week, "meets")} advised for ${describeGroup(week.group)}. As on Week, strength workouts count apart.`,
+  },
+};
 
 export function againstStandard(
   metric: Metric,
   history: History,
-  baseline: Baseline,
+  { usual, windowDays }: Baseline,
   person: SexAndAge,
 ): Standard {
-  const say = (sentence: string, ...placements: Placement[]) => ({
-    sentence,
-    sources: SOURCES[metric],
-    placements,
-  });
-  if (metric === "hrv") return say(NO_CLASS.hrv);
-  if (!baseline.usual) return say(NO_CLASS.building);
-  const usual =
-    metric === "exercise" ? usualWeekOfExercise(history, baseline) : baseline.usual.median;
-  if (usual === null) return say(NO_CLASS.restDays);
-  const placed = classify(metric, usual, person);
-  if (!placed) return say(NO_CLASS.child);
-
-  const [value, group] = [formatPlaced(placed), describeGroup(placed.group)];
-  switch (metric) {
-    case "sleep":
-      return say(
-        `Your usual night of ${value} is ${against(placed, "recommended")} recommended for ${group}.`,
-        placed,
-      );
-    case "rhr":
-      return say(
-        `Your usual ${value} is ${against(placed, "typical")} that a watch shows for most ${group}.`,
-        placed,
-      );
-    case "exercise":
-      return say(
-        `Your average of ${value} a week is ${against(placed, "meets")} advised for ${group}.`,
-        placed,
-      );
-    case "steps": {
-      const benefit = classify("stepsBenefit", usual, person)!;
-      return say(
-        `Your usual day of ${value} counts as ${placed.band.label.toLowerCase()}, and is ${against(benefit, "levelling")} where the health gain levels off for ${describeGroup(benefit.group)}.`,
-        placed,
-        benefit,
-      );
-    }
-  }
+  const comparison = COMPARISONS[metric];
+  const { sources } = comparison;
+  const without = (sentence: string) => ({ sentence, sources, placements: [] });
+  if ("noClass" in comparison) return without(comparison.noClass);
+  if (!usual) return without(NO_CLASS.building);
+  const { measures, describe, usualOf } = comparison;
+  const value = usualOf ? usualOf(history, windowDays) : usual.median;
+  if (value === null) return without(NO_CLASS.restDays);
+  const placements = measures.flatMap((measure) => classify(measure, value, person) ?? []);
+  if (placements.length < measures.length) return without(NO_CLASS.child);
+  return { sentence: describe(...placements), sources, placements };
 }

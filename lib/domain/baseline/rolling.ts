@@ -10,10 +10,10 @@ import {
 } from "./baseline";
 
 /**
- * Gives each day's usual, as `baselineInUse` would, for days that are asked for in order.
- * It keeps one sorted window, so a year of days costs little more than reading them.
+ * Gives the sorted values of the 30 days before a day, for days that are asked for in order.
+ * It keeps one window, so a year of days costs little more than reading them.
  */
-export function rollingUsual(metric: Tracked, series: Series): (day: Day) => number | null {
+export function rollingWindow(metric: Tracked, series: Series): (day: Day) => readonly number[] {
   const least = wholeFrom(metric);
   const sorted: number[] = [];
   let [oldest, next] = [-Infinity, -Infinity];
@@ -39,6 +39,15 @@ export function rollingUsual(metric: Tracked, series: Series): (day: Day) => num
       }
       sorted.splice(low, 0, value);
     }
+    return sorted;
+  };
+}
+
+/** Gives each day's usual, as `baselineInUse` would, for days that are asked for in order. */
+export function rollingUsual(metric: Tracked, series: Series): (day: Day) => number | null {
+  const before = rollingWindow(metric, series);
+  return (day) => {
+    const sorted = before(day);
     return sorted.length >= DAYS_FOR_BASELINE
       ? middleOf(sorted)
       : (baselineInUse(metric, series, day).usual?.median ?? null);

@@ -1,25 +1,28 @@
-import { useMemo, useState } from "react";
+import { useState } from "react";
 import { View } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import type { WeightTrend } from "@/lib/data/body/weightTrend";
+import { describeDate } from "@/lib/data/metric/detailWords";
 import { DAYS_FOR_BASELINE, type Baseline, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { formatWeightGap } from "@/lib/format/body";
-import { formatShortDay } from "@/lib/format/dates";
-import { countOf, formatNumber } from "@/lib/format/numbers";
+import { countOf, formatNumber, round } from "@/lib/format/numbers";
 import { formatWeight, WEIGHT_UNIT, weightIn } from "@/lib/format/units";
-import { MARK_NAME } from "@/lib/ui/charts/MarkShape";
+import type { Day } from "@/lib/time/days";
+import { cursorOn } from "@/lib/ui/charts/cursor";
+import { EmptyRange } from "@/lib/ui/charts/EmptyRange";
+import { MarkList } from "@/lib/ui/charts/MarkList";
 import { RANGES } from "@/lib/ui/charts/ranges";
-import { Readout } from "@/lib/ui/charts/Readout";
 import { TrendChart } from "@/lib/ui/charts/TrendChart";
-import { Card } from "@/lib/ui/primitives/Card";
+import { Card, Divider } from "@/lib/ui/primitives/Card";
 import { Stat } from "@/lib/ui/primitives/Figure";
 import { Select } from "@/lib/ui/primitives/Select";
-import { Txt } from "@/lib/ui/primitives/Txt";
 import { layout } from "@/lib/ui/theme/layout";
 
 interface Props {
   trend: WeightTrend;
   units: UnitSystem;
+  onWindow: (days: WindowDays) => void;
+  onOpenDay?: (day: Day) => void;
 }
 
 const againstUsual = (kg: number, { usual, n }: Baseline, units: UnitSystem) =>
@@ -27,83 +30,69 @@ const againstUsual = (kg: number, { usual, n }: Baseline, units: UnitSystem) =>
     ? `${formatWeightGap(kg, usual.median, units)} your usual`
     : `Building baseline: ${countOf(DAYS_FOR_BASELINE - n, "more day")} needed`;
 
-function Weights({ trend: { today, days, baseline }, units }: Props) {
-  const [touchedDay, setTouchedDay] = useState<number | null>(null);
-  const points = useMemo(
-    () => days.map(({ kg, mark }) => ({ value: kg && weightIn(kg, units), mark })),
-    [days, units],
-  );
-  // Many days have no weigh-in, so a touch reads the nearest that has.
-  const distance = ({ day }: { day: number }) => Math.abs(day - (touchedDay ?? today));
-  const [chosen] = days.filter(({ kg }) => kg !== null).sort((a, b) => distance(a) - distance(b));
-  if (!chosen?.kg) {
+function Weights({ trend, units, onWindow, onOpenDay }: Props) {
+  const { today, baseline } = trend;
+  const [picked, setPicked] = useState<Day>();
+  // Many days have no weigh-in, so the cursor stops only on those that have.
+  const weighed = trend.days.filter(({ value }) => value !== null);
+  if (weighed.length === 0) {
     return (
-      <Txt color="secondary">
-        No weigh-ins in these {baseline.windowDays} days. Weigh in, or pick another range.
-      </Txt>
+      <EmptyRange
+        what="weigh-ins"
+        advice="Weigh in to start a trend."
+        {...trend}
+        onRange={onWindow}
+      />
     );
   }
 
+  const cursor = cursorOn(weighed, picked ?? today, setPicked);
   const { usual } = baseline;
   const shown = (kg: number) => weightIn(kg, units);
-  const when =
-    ["today", "yesterday"][today - chosen.day] ?? `on ${formatShortDay(chosen.day, today)}`;
-  const note = againstUsual(chosen.kg, baseline, units);
-  const mark = chosen.mark && MARK_NAME[chosen.mark];
+  // Rounded inwards, so that no weight outside the band reads as inside it.
+  const end = (kg: number, inwards: (tenths: number) => number) =>
+    formatNumber(inwards(round(10 * shown(kg), 6)) / 10, 1);
   return (
     <>
-      <Readout
-        figure={formatNumber(shown(chosen.kg), 1)}
-        unit={`${WEIGHT_UNIT[units]} ${when}`}
-        note={note}
-        mark={chosen.mark}
-      />
       <TrendChart
-        joinGaps
-        points={points}
-        usual={
-          usual && { median: shown(usual.median), low: shown(usual.low), high: shown(usual.high) }
-        }
-        axis={{
-          unit: 1,
-          format: formatNumber,
-          from: formatShortDay(days[0]!.day, today),
-          to: "Today",
+        {...trend}
+        sparse
+        label="Weight"
+        axis={{ unit: 1 / shown(1), format: (kg) => formatNumber(shown(kg)) }}
+        cursor={cursor}
+        reading={{
+          figure: formatNumber(shown(cursor.on.value!), 1),
+          unit: `${WEIGHT_UNIT[units]} ${describeDate(cursor.on.day, today)}`,
+          note: againstUsual(cursor.on.value!, baseline, units),
         }}
-        label={`Weight over ${baseline.windowDays} days`}
-        selectedLabel={`${formatWeight(chosen.kg, units)} ${when}. ${note}. ${mark ?? ""}`}
-        selected={(touchedDay ?? chosen.day) - days[0]!.day}
-        onSelect={(place) => setTouchedDay(days[place]!.day)}
+        range={
+          usual &&
+          `${end(usual.low, Math.ceil)} to ${end(usual.high, Math.floor)} ${WEIGHT_UNIT[units]}`
+        }
+        onOpenDay={(day) => onOpenDay?.(day)}
       />
+      <MarkList {...trend} onPick={setPicked} />
       {usual && (
-        <View style={layout.spread}>
-          <Stat label="Your usual" value={formatWeight(usual.median, units)} />
-          <Stat
-            label="Usual range"
-            value={`${formatNumber(shown(usual.low), 1)} to ${formatWeight(usual.high, units)}`}
-          />
-          <Stat label="Days" value={`${baseline.n} of ${baseline.windowDays}`} />
-        </View>
+        <>
+          <Divider />
+          <View style={layout.spread}>
+            <Stat label="Your usual" value={formatWeight(usual.median, units)} />
+            <Stat label="Days" value={`${baseline.n} of ${baseline.windowDays}`} />
+          </View>
+        </>
       )}
     </>
   );
 }
 
-export function WeightTrendCard({
-  onWindow,
-  ...weights
-}: Props & { onWindow: (days: WindowDays) => void }) {
+export function WeightTrendCard(props: Props) {
+  const { windowDays } = props.trend.baseline;
   const range = (
-    <Select
-      label="Range"
-      options={RANGES}
-      value={weights.trend.baseline.windowDays}
-      onChange={onWindow}
-    />
+    <Select label="Range" options={RANGES} value={windowDays} onChange={props.onWindow} />
   );
   return (
     <Card title="Weight trend" accessory={range} testID="weight-trend">
-      <Weights key={weights.trend.baseline.windowDays} {...weights} />
+      <Weights key={windowDays} {...props} />
     </Card>
   );
 }

@@ -1,26 +1,61 @@
-import { View } from "react-native";
+import Ionicons from "@expo/vector-icons/Ionicons";
+import { StyleSheet, View } from "react-native";
 import type { Mark } from "@/lib/domain/baseline/marks";
 import { Figure } from "@/lib/ui/primitives/Figure";
+import { Touchable } from "@/lib/ui/primitives/Touchable";
 import { Txt } from "@/lib/ui/primitives/Txt";
+import { useColors, type Colors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
+import type { Cursor } from "./cursor";
 import { MarkChip } from "./MarkChip";
 
-interface Props {
+export interface Reading {
   figure: string;
   unit: string;
   note: string;
-  mark: Mark | null;
+  tone?: keyof Colors;
+  mark?: Mark | null;
 }
 
-/** The day that is selected on a chart, written out above it. */
-export const Readout = ({ figure, unit, note, mark }: Props) => (
-  <View>
-    <View style={layout.spread}>
-      <Figure figure={figure} unit={unit} />
-      {mark && <MarkChip mark={mark} />}
+const STEPS = [
+  ["earlier", "Earlier day", "chevron-back"],
+  ["later", "Later day", "chevron-forward"],
+] as const;
+
+/** The words above a chart. A year has more days than a finger can pick, so two buttons step through them. */
+export function Readout({ figure, unit, note, tone, mark, cursor }: Reading & { cursor: Cursor }) {
+  const colors = useColors();
+  return (
+    <View>
+      <View style={styles.top}>
+        <View accessible aria-live="polite" style={layout.fill}>
+          <Figure figure={figure} unit={unit} />
+        </View>
+        {STEPS.map(([way, label, icon]) => (
+          <Touchable
+            key={way}
+            aria-label={label}
+            disabled={!cursor[way]}
+            onPress={cursor[way]}
+            style={styles.step}
+          >
+            <Ionicons name={icon} size={20} color={colors.accent} aria-hidden />
+          </Touchable>
+        ))}
+      </View>
+      <View style={[layout.row, styles.note]}>
+        <Txt size="footnote" color={tone ?? "secondary"}>
+          {note}
+        </Txt>
+        {mark && <MarkChip mark={mark} />}
+      </View>
     </View>
-    <Txt size="footnote" color="faint">
-      {note}
-    </Txt>
-  </View>
-);
+  );
+}
+
+const styles = StyleSheet.create({
+  top: { flexDirection: "row", alignItems: "flex-start", marginRight: -12 },
+  step: { alignItems: "center", marginVertical: -5 },
+  // As tall without a chip as with one, so that the chart stays still under a finger.
+  note: { minHeight: 22, alignContent: "center", pointerEvents: "none" },
+});

@@ -2,7 +2,7 @@ import { View } from "react-native";
 import Svg, { Circle, Path, Rect } from "react-native-svg";
 import type { Usual } from "@/lib/domain/baseline/baseline";
 import { useColors } from "@/lib/ui/theme/colors";
-import { extentOf, scale } from "./geometry";
+import { extentOf, pathThrough, scale } from "./geometry";
 import { useWidth } from "./useWidth";
 
 const HEIGHT = 28;
@@ -12,15 +12,9 @@ export function Sparkline({ values, usual }: { values: (number | null)[]; usual:
   const colors = useColors();
   const { width, onLayout } = useWidth();
   const x = scale([0, values.length - 1], [DOT, width - DOT]);
-  const y = scale(extentOf(values, usual), [HEIGHT - DOT, DOT]);
+  const y = scale(extentOf([...values, usual.low, usual.high]), [HEIGHT - DOT, DOT]);
   const last = values[values.length - 1] ?? null;
   const outside = last !== null && (last < usual.low || last > usual.high);
-  // After a gap the line starts anew; "h0" leaves a dot where a value stands alone.
-  const path = values.map((value, place) => {
-    if (value === null) return "";
-    const point = `${x(place)} ${y(value)}`;
-    return (values[place - 1] ?? null) === null ? `M${point}h0` : `L${point}`;
-  });
 
   return (
     <View onLayout={onLayout} style={{ height: HEIGHT }} aria-hidden>
@@ -34,7 +28,7 @@ export function Sparkline({ values, usual }: { values: (number | null)[]; usual:
             fill={colors.accentTint}
           />
           <Path
-            d={path.join("")}
+            d={pathThrough(values, x, y)}
             stroke={colors.accent}
             strokeWidth={1.6}
             strokeLinecap="round"

@@ -1,33 +1,44 @@
-import { memo, useMemo } from "react";
-import { StyleSheet, View, type GestureResponderEvent } from "react-native";
+import { memo, useMemo, type ReactNode } from "react";
+import { View } from "react-native";
 import { LineChart } from "react-native-gifted-charts";
-import Svg, { Circle, Line, Rect } from "react-native-svg";
-import type { Mark } from "@/lib/domain/baseline/marks";
+import { Circle, Path, Rect } from "react-native-svg";
+import type { Baseline } from "@/lib/domain/baseline/baseline";
+import { SMOOTH_FROM, type TrendDay } from "@/lib/domain/baseline/trend";
+import { formatShortDay } from "@/lib/format/dates";
+import type { Day } from "@/lib/time/days";
+import { TextButton } from "@/lib/ui/primitives/Button";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
-import { extentOf, scale, standsAlone, ticksOver, withGapsJoined, type Values } from "./geometry";
-import { MarkShape } from "./MarkShape";
-import { useWidth } from "./useWidth";
+import type { Axis } from "./axes";
+import type { Cursor } from "./cursor";
+import { DayPlot, INSET, Layer, PLOT_HEIGHT, type Frame } from "./DayPlot";
+import { scale, standsAlone, withGapsJoined, type Values } from "./geometry";
+import { MARK_NAME, MarkShape } from "./MarkShape";
+import { Readout, type Reading } from "./Readout";
 
-const HEIGHT = 170;
-/** Room round the plot, so that marks at its edges show whole. */
-const INSET = 10;
-
-type Points = readonly { value: number | null; mark: Mark | null }[];
+/** The month's line runs on through a gap of up to this many days. */
+const BRIDGED_DAYS = 14;
 
 interface Props {
-  /** One for each day, oldest first. At least one has a value. */
-  points: Points;
-  usual: { median: number; low: number; high: number } | null;
-  axis: { unit: number; format: (value: number) => string; from: string; to: string };
-  /** The spoken name of the chart, and of the selected point. */
   label: string;
-  selectedLabel: string;
-  selected: number;
-  onSelect: (place: number) => void;
+  today: Day;
+  baseline: Baseline;
+  /** Every day of the window, and today. At least one has a value, or another device's. */
+  days: readonly (TrendDay & { others?: readonly { value: number }[] })[];
+  resting?: readonly Day[];
+  axis: Axis;
   /** For what is not measured daily: the line runs on through gaps, and each value gets a dot. */
-  joinGaps?: boolean;
+  sparse?: boolean;
+  cursor: Cursor<TrendDay>;
+  /** The selected day in words, and what stands in their place until a day is touched. */
+  reading: Reading;
+  summary?: Reading | null;
+  /** The band's ends, in words. */
+  range: string | null;
+  onOpenDay: (day: Day) => void;
+  /** Another thing to do with the selected day. */
+  action?: ReactNode;
 }
 
 interface LineProps {
@@ -39,19 +50,20 @@ interface LineProps {
 
 const TrendLine = memo(function TrendLine({ values, width, least, most }: LineProps) {
   // The line is given in points above the chart's foot, so that it meets the layers around it.
-  const height = scale([least, most], [INSET - 1, HEIGHT - INSET - 1]);
+  const height = scale([least, most], [INSET - 1, PLOT_HEIGHT - INSET - 1]);
   return (
     <LineChart
       data={values.map((value) => (value === null ? {} : { value: height(value) }))}
       interpolateMissingValues={false}
-      maxValue={HEIGHT}
+      maxValue={PLOT_HEIGHT}
       width={width}
-      height={HEIGHT}
+      height={PLOT_HEIGHT}
       initialSpacing={INSET}
       endSpacing={0}
       spacing={(width - 2 * INSET) / (values.length - 1)}
       color={useColors().accent}
-      thickness={values.length > 100 ? 1.2 : 2}
+      thickness={2}
+      strokeLinecap="round"
       yAxisLabelWidth={0}
       yAxisThickness={0}
       yAxisExtraHeight={0}
@@ -64,135 +76,103 @@ const TrendLine = memo(function TrendLine({ values, width, least, most }: LinePr
   );
 });
 
-/** A line of daily values over the person's usual range, with gaps, marks and a touch cursor. */
-export function TrendChart({
-  points,
-  usual,
-  axis,
-  label,
-  selectedLabel,
-  selected,
-  onSelect,
-  joinGaps = false,
-}: Props) {
+/** Daily values over the person's usual range: a line, or on a long range dots under the month's median. */
+export function TrendChart(props: Props) {
+  const { today, days, cursor, reading, resting = [], sparse = false } = props;
+  const { usual, windowDays } = props.baseline;
   const colors = useColors();
-  const { width, onLayout } = useWidth();
-  const values = useMemo(() => points.map(({ value }) => value), [points]);
-  const line = useMemo(() => (joinGaps ? withGapsJoined(values) : values), [values, joinGaps]);
-  const ticks = ticksOver(extentOf(values, usual), axis.unit);
-  const [least, most, last] = [ticks[0]!, ticks[ticks.length - 1]!, points.length - 1];
-  const x = scale([0, last], [INSET, width - INSET]);
-  const y = scale([least, most], [HEIGHT - INSET, INSET]);
-  const chosen = values[selected] ?? null;
+  const smooth = windowDays >= SMOOTH_FROM;
+  const line = useMemo(() => {
+    const values = days.map(({ value, middle }) => (smooth ? middle : value));
+    return withGapsJoined(values, sparse ? Infinity : smooth ? BRIDGED_DAYS : 0);
+  }, [days, smooth, sparse]);
+  const dotted = days.filter((_, place) => smooth || sparse || standsAlone(line, place));
+  const others = days.flatMap(({ day, others = [] }) => others.map((one) => ({ day, ...one })));
+  const chosen = cursor.on;
+  const key = [
+    smooth && "Dots are days. The line is the month around each.",
+    props.range && `The band is your usual range, ${props.range}.`,
+    resting.length > 0 && "Shaded days are those on which you were resting.",
+  ];
 
-  const select = (place: number) => onSelect(Math.min(last, Math.max(0, Math.round(place))));
-  const follow = ({ nativeEvent }: GestureResponderEvent) =>
-    select(scale([INSET, width - INSET], [0, last])(nativeEvent.locationX));
+  function draw({ x, y, width, extent: [least, most] }: Frame) {
+    // A year of circles is slow to draw, so the dots are the round ends of one path's tiny strokes.
+    const dots = (
+      points: readonly Pick<TrendDay, "day" | "value">[],
+      color: string,
+      faint: boolean,
+    ) => (
+      <Path
+        d={points
+          .map(({ day, value }) => (value === null ? "" : `M${x(day)} ${y(value)}h.01`))
+          .join("")}
+        stroke={color}
+        strokeOpacity={faint ? 0.45 : 1}
+        strokeWidth={smooth ? 3 : 4.5}
+        strokeLinecap="round"
+      />
+    );
+    return (
+      <>
+        <Layer width={width}>
+          {usual && (
+            <Rect
+              y={y(usual.high)}
+              width={width}
+              height={y(usual.low) - y(usual.high)}
+              fill={colors.accentTint}
+            />
+          )}
+          {usual && (
+            <Path
+              d={`M0 ${y(usual.median)}H${width}`}
+              stroke={colors.accentBorder}
+              strokeDasharray="3 4"
+            />
+          )}
+          {dots(others, colors.faint, true)}
+          {dots(dotted, colors.accent, smooth)}
+        </Layer>
+        <TrendLine key={`${windowDays} ${width}`} values={line} {...{ width, least, most }} />
+        <Layer width={width}>
+          {days.map(
+            ({ day, value, mark }) =>
+              mark && (
+                <MarkShape key={day} mark={mark} x={x(day)} y={y(value!)} radius={smooth ? 3 : 5} />
+              ),
+          )}
+          {chosen.value !== null && !chosen.mark && (
+            <Circle cx={x(chosen.day)} cy={y(chosen.value)} r={3.5} fill={colors.text} />
+          )}
+        </Layer>
+      </>
+    );
+  }
 
   return (
-    <View style={styles.chart}>
-      <View style={styles.ticks} aria-hidden>
-        {ticks.map((tick) => (
-          <View key={tick} style={styles.tick}>
-            <Txt size="caption" color="faint" numberOfLines={1}>
-              {axis.format(tick)}
-            </Txt>
-          </View>
-        ))}
+    <>
+      <Readout {...(props.summary ?? { ...reading, mark: chosen.mark })} cursor={cursor} />
+      <DayPlot
+        {...{ today, windowDays, resting, cursor }}
+        values={[...days, ...others]
+          .map(({ value }) => value)
+          .concat(usual ? [usual.low, usual.high] : [])}
+        axis={props.axis}
+        label={props.label}
+        selectedLabel={`${reading.figure} ${reading.unit}. ${reading.note}. ${chosen.mark ? MARK_NAME[chosen.mark] : ""}`}
+      >
+        {draw}
+      </DayPlot>
+      <View style={[layout.spread, { marginVertical: -8 }]}>
+        <TextButton
+          label={`Open ${chosen.day === today ? "today" : formatShortDay(chosen.day, today)} ›`}
+          onPress={() => props.onOpenDay(chosen.day)}
+        />
+        {props.action}
       </View>
-      <View style={layout.fill}>
-        <View
-          accessible
-          // VoiceOver does not know the role "slider".
-          accessibilityRole="adjustable"
-          aria-label={label}
-          aria-valuemin={0}
-          aria-valuemax={last}
-          aria-valuenow={selected}
-          aria-valuetext={selectedLabel}
-          accessibilityActions={[{ name: "increment" }, { name: "decrement" }]}
-          onAccessibilityAction={({ nativeEvent }) =>
-            select(selected + (nativeEvent.actionName === "increment" ? 1 : -1))
-          }
-          onLayout={onLayout}
-          onStartShouldSetResponder={() => true}
-          onResponderGrant={follow}
-          onResponderMove={follow}
-          style={styles.plot}
-        >
-          {width > 0 && (
-            <View style={styles.layers} aria-hidden>
-              {usual && (
-                <Svg width={width} height={HEIGHT} style={styles.layer}>
-                  <Rect
-                    y={y(usual.high)}
-                    width={width}
-                    height={y(usual.low) - y(usual.high)}
-                    fill={colors.accentTint}
-                  />
-                  <Line
-                    x2={width}
-                    y1={y(usual.median)}
-                    y2={y(usual.median)}
-                    stroke={colors.accent}
-                    strokeDasharray="3 4"
-                  />
-                </Svg>
-              )}
-              <TrendLine
-                key={`${points.length} ${width}`}
-                values={line}
-                width={width}
-                least={least}
-                most={most}
-              />
-              <Svg width={width} height={HEIGHT} style={styles.layer}>
-                <Line
-                  x1={x(selected)}
-                  x2={x(selected)}
-                  y2={HEIGHT}
-                  stroke={colors.track}
-                  strokeWidth={2}
-                />
-                {points.map(({ value, mark }, place) => {
-                  if (value === null) return null;
-                  const at = { x: x(place), y: y(value) };
-                  if (mark)
-                    return (
-                      <MarkShape key={place} mark={mark} {...at} radius={last > 100 ? 3 : 5} />
-                    );
-                  return (
-                    ((joinGaps && last <= 100) || standsAlone(line, place)) && (
-                      <Circle key={place} cx={at.x} cy={at.y} r={2} fill={colors.accent} />
-                    )
-                  );
-                })}
-                {chosen !== null && !points[selected]!.mark && (
-                  <Circle cx={x(selected)} cy={y(chosen)} r={4} fill={colors.text} />
-                )}
-              </Svg>
-            </View>
-          )}
-        </View>
-        <View style={layout.spread} aria-hidden>
-          <Txt size="caption" color="faint">
-            {axis.from}
-          </Txt>
-          <Txt size="caption" color="faint" style={styles.end}>
-            {axis.to}
-          </Txt>
-        </View>
-      </View>
-    </View>
+      <Txt size="caption" color="faint">
+        {key.filter(Boolean).join(" ") || "Touch the chart to read a day."}
+      </Txt>
+    </>
   );
 }
-
-const styles = StyleSheet.create({
-  chart: { flexDirection: "row", gap: 6 },
-  ticks: { height: HEIGHT, flexDirection: "column-reverse", justifyContent: "space-between" },
-  tick: { height: 4 * INSET, marginVertical: -INSET, justifyContent: "center" },
-  plot: { height: HEIGHT, overflow: "hidden", userSelect: "none" },
-  layers: { position: "absolute", width: "100%", height: HEIGHT, pointerEvents: "none" },
-  layer: { position: "absolute" },
-  end: { marginLeft: "auto" },
-});

@@ -1,34 +1,33 @@
 export type Values = readonly (number | null)[];
+export type Extent = [least: number, most: number];
 
 /** Maps `from` onto `to` in a straight line. */
-export const scale = (from: [number, number], to: [number, number]) => (value: number) =>
+export const scale = (from: Extent, to: [number, number]) => (value: number) =>
   from[0] === from[1]
     ? (to[0] + to[1]) / 2
     : to[0] + ((value - from[0]) / (from[1] - from[0])) * (to[1] - to[0]);
 
-export function extentOf(
-  values: Values,
-  band: { low: number; high: number } | null,
-): [number, number] {
-  const all = [...values.filter((value) => value !== null), ...(band ? [band.low, band.high] : [])];
+/** From the least value to the most, widened about its middle to `leastSpan`, but not past 0. */
+export function extentOf(values: Values, leastSpan = 0): Extent {
+  const all = values.filter((value) => value !== null);
   const [least, most] = [Math.min(...all), Math.max(...all)];
   // A lone value gets room on both sides, or its axis would run from 8,000 to 8,001.
-  return least === most ? [0.9 * least, 1.1 * most] : [least, most];
+  const span = Math.max(leastSpan, most - least || Math.abs(most) / 5);
+  const from = Math.max((least + most - span) / 2, least < 0 ? -Infinity : 0);
+  return [from, from + span];
 }
 
 /** A value with a gap on both sides, which a line alone would not show. */
 export const standsAlone = (values: Values, place: number) =>
-  values[place] !== null &&
-  (values[place - 1] ?? null) === null &&
-  (values[place + 1] ?? null) === null;
+  (values[place - 1] ?? null) === null && (values[place + 1] ?? null) === null;
 
-/** The values with each gap between two of them filled by a straight line. */
-export function withGapsJoined(values: Values): Values {
+/** The values with each gap of at most `longest` places filled by a straight line. */
+export function withGapsJoined(values: Values, longest: number): Values {
   const joined = [...values];
   let before = -1;
   values.forEach((value, place) => {
     if (value === null) return;
-    for (let gap = before + 1; before >= 0 && gap < place; gap++) {
+    for (let gap = before + 1; before >= 0 && place - before <= longest + 1 && gap < place; gap++) {
       joined[gap] = scale([before, place], [values[before]!, value])(gap);
     }
     before = place;
@@ -36,12 +35,24 @@ export function withGapsJoined(values: Values): Values {
   return joined;
 }
 
-/** Up to six round values, in whole `unit`s, from at or below the least to at or above the most. */
-export function ticksOver([least, most]: [number, number], unit: number): number[] {
-  const rough = Math.max(1, (most - least) / unit / 4);
+/** Up to six round values inside the extent, in whole `unit`s. */
+export function ticksIn([least, most]: Extent, unit: number): number[] {
+  const rough = Math.max(1, (most - least) / unit / 5);
   const magnitude = 10 ** Math.floor(Math.log10(rough));
   const step = unit * magnitude * [1, 2, 5, 10].find((factor) => factor * magnitude >= rough)!;
-  const first = Math.floor(least / step);
-  const count = Math.max(1, Math.ceil(most / step) - first) + 1;
-  return Array.from({ length: count }, (_, place) => (first + place) * step);
+  const first = Math.ceil(least / step);
+  const length = Math.floor(most / step) - first + 1;
+  return Array.from({ length }, (_, place) => (first + place) * step);
 }
+
+type Scale = ReturnType<typeof scale>;
+
+/** An SVG path. After a gap it starts anew; "h0" leaves a dot where a value stands alone. */
+export const pathThrough = (values: Values, x: Scale, y: Scale) =>
+  values
+    .map((value, place) => {
+      if (value === null) return "";
+      const point = `${x(place)} ${y(value)}`;
+      return (values[place - 1] ?? null) === null ? `M${point}h0` : `L${point}`;
+    })
+    .join("");

@@ -1,13 +1,25 @@
 import { StyleSheet, View } from "react-native";
+import type { SexAndAge } from "@/lib/classifications/classify";
+import { describeNight } from "@/lib/data/metric/detailWords";
+import { stagesContext } from "@/lib/data/standards/stagesContext";
 import type { Stages } from "@/lib/domain/daily/history";
 import { formatDuration, round } from "@/lib/format/numbers";
+import type { Day } from "@/lib/time/days";
 import { Card } from "@/lib/ui/primitives/Card";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { SourceChips } from "@/lib/ui/sources/SourceChip";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 
-export function StagesCard({ deepMin, remMin, coreMin, context }: Stages & { context: string }) {
+interface Props {
+  stages: Stages;
+  day: Day;
+  today: Day;
+  person: SexAndAge;
+}
+
+export function StagesCard({ stages: night, day, today, person }: Props) {
+  const { deepMin, remMin, coreMin } = night;
   const colors = useColors();
   const percentOf = (minutes: number) => round((100 * minutes) / (deepMin + remMin + coreMin));
   // Rounding the running total makes the three add up to 100, and deep and REM to the score's share.
@@ -23,7 +35,7 @@ export function StagesCard({ deepMin, remMin, coreMin, context }: Stages & { con
     { name: "Core", minutes: coreMin, percent: 100 - deepAndRem, backgroundColor: colors.faint },
   ];
   return (
-    <Card title="Last night’s stages">
+    <Card title={`Stages ${describeNight(day, today)}`}>
       <View style={styles.bar} aria-hidden>
         {stages.map(({ name, minutes, backgroundColor }) => (
           <View key={name} style={{ flexGrow: minutes, backgroundColor }} />
@@ -43,7 +55,7 @@ export function StagesCard({ deepMin, remMin, coreMin, context }: Stages & { con
         ))}
       </View>
       <Txt size="footnote" color="faint">
-        {context}
+        {stagesContext(night, person)}
       </Txt>
       <SourceChips ids={["ohayon-2017", "robbins-2024"]} />
     </Card>

@@ -1,0 +1,62 @@
+import Svg, { Path } from "react-native-svg";
+import type { Metric } from "@/lib/contracts/health";
+import type { Trends } from "@/lib/data/trends/loadTrends";
+import { DAYS_FOR_DRIFT } from "@/lib/domain/trends/drift";
+import { TRAITS } from "@/lib/metricTraits";
+import { extentOf, pathThrough, scale, withGapsJoined } from "@/lib/ui/charts/geometry";
+import { Card } from "@/lib/ui/primitives/Card";
+import { Txt } from "@/lib/ui/primitives/Txt";
+import { useColors } from "@/lib/ui/theme/colors";
+import { useLargeText } from "@/lib/ui/theme/layout";
+import { TrendRow } from "./TrendRow";
+
+const [WIDTH, HEIGHT] = [80, 26];
+/** The line's height spans at least this many of the metric's floors, so that no change looks flat. */
+const LEAST_SPAN = 6;
+
+function DriftLine({ metric, trend, tone }: Trends["drifts"][number]) {
+  const colors = useColors();
+  if (useLargeText() || !trend) return null;
+  const values = withGapsJoined(
+    trend.days.map(({ middle }) => middle),
+    Infinity,
+  );
+  const x = scale([0, values.length - 1], [1, WIDTH - 1]);
+  const y = scale(extentOf(values, LEAST_SPAN * TRAITS[metric].floor), [HEIGHT - 1, 1]);
+  return (
+    <Svg width={WIDTH} height={HEIGHT} aria-hidden>
+      <Path
+        d={pathThrough(values, x, y)}
+        stroke={{ secondary: colors.accent, good: colors.good, caution: colors.cautionFill }[tone]}
+        strokeWidth={1.8}
+        strokeLinecap="round"
+        strokeLinejoin="round"
+        fill="none"
+      />
+    </Svg>
+  );
+}
+
+export const DriftCard = ({
+  drifts,
+  onOpen,
+}: Pick<Trends, "drifts"> & { onOpen: (metric: Metric) => void }) => (
+  <Card title="The last 30 days, against the 90 before" testID="drift">
+    {drifts.map((drift, place) => (
+      <TrendRow
+        key={drift.metric}
+        {...drift}
+        isFirst={place === 0}
+        title={TRAITS[drift.metric].name}
+        onPress={() => onOpen(drift.metric)}
+      >
+        <DriftLine {...drift} />
+      </TrendRow>
+    ))}
+    {!drifts.some(({ trend }) => trend) && (
+      <Txt size="caption" color="faint">
+        Each side needs {DAYS_FOR_DRIFT} days with data, which takes about six weeks.
+      </Txt>
+    )}
+  </Card>
+);
