@@ -37,6 +37,8 @@ export interface Quirks {
   /** Multiplies the steps. */
   pace?: number;
   lowSteadiness?: boolean;
+  /** What another maker's scale wrote to the health store that morning. */
+  weightKg?: number | undefined;
 }
 
 /** Sunday first. */
@@ -139,5 +141,6 @@ export function madeUpDay(
       platformClass,
     });
   }
+  if (quirks.weightKg) add("weight", random.around(quirks.weightKg, 0.3), "kg", 440, 440);
   return samples.filter(({ type }) => !lacks.includes(type));
 }

@@ -84,7 +84,11 @@ export const PEOPLE = {
     label: "A Garmin watch: no HRV",
     profile: { ...DEMO_PROFILE, birthDate: "1978-06-23", goal: "maintain" },
     historyDays: 130,
-    quirks: (daysAgo) => ({ ...habits(daysAgo), devices: "garmin" }),
+    quirks: (daysAgo) => ({
+      ...habits(daysAgo),
+      devices: "garmin",
+      weightKg: daysAgo % 3 ? undefined : 86.4,
+    }),
   },
   oldFormula: {
     label: "Weigh-ins from an older formula",

@@ -1,10 +1,11 @@
 import { useState } from "react";
 import { View } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
+import { useAccount } from "@/lib/data/account/useAccount";
 import type { WeightTrend } from "@/lib/data/body/weightTrend";
 import { describeDate } from "@/lib/data/metric/detailWords";
 import { DAYS_FOR_BASELINE, type Baseline, type WindowDays } from "@/lib/domain/baseline/baseline";
-import { formatWeightGap } from "@/lib/format/body";
+import { formatWeightGap, originName } from "@/lib/format/body";
 import { countOf, formatNumber, round } from "@/lib/format/numbers";
 import { formatWeight, WEIGHT_UNIT, weightIn } from "@/lib/format/units";
 import type { Day } from "@/lib/time/days";
@@ -32,6 +33,7 @@ const againstUsual = (kg: number, { usual, n }: Baseline, units: UnitSystem) =>
 
 function Weights({ trend, units, onWindow, onOpenDay }: Props) {
   const { today, baseline } = trend;
+  const storeName = useAccount().health.name;
   const [picked, setPicked] = useState<Day>();
   // Many days have no weigh-in, so the cursor stops only on those that have.
   const weighed = trend.days.filter(({ value }) => value !== null);
@@ -63,7 +65,7 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
         reading={{
           figure: formatNumber(shown(cursor.on.value!), 1),
           unit: `${WEIGHT_UNIT[units]} ${describeDate(cursor.on.day, today)}`,
-          note: againstUsual(cursor.on.value!, baseline, units),
+          note: `${againstUsual(cursor.on.value!, baseline, units)} · ${originName(cursor.on.origin!, storeName)}`,
         }}
         range={
           usual &&

@@ -69,7 +69,7 @@ const everyThirdDay = () =>
 test("a few long workouts meet the guideline, though the median day has none", async () => {
   expect(await standardOf("exercise", [...ordinaryMonth(), ...everyThirdDay()])).toEqual([
     "Meets the guideline",
-    "Your average of 210 min a week is inside the 150 to 300 min advised for adults.",
+    "Your average of 210 min of aerobic exercise a week is inside the 150 to 300 min advised for adults. As on Week, strength workouts count apart.",
   ]);
 });
 
