@@ -36,7 +36,7 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
   const query = useMetricDetail(metric, range, params.day);
   const windowDays = range ?? query.data?.baseline.windowDays ?? USUAL_WINDOW;
   const from = TRAITS[metric].shortName;
-  const openDay = (day: Day) => navigation.navigate("Day", { day, from });
+  const openDay = (day: Day) => navigation.push("Day", { day, from });
   const openPermissions = {
     label: "Open Permissions",
     onPress: () => navigation.navigate("Permissions", { from }),

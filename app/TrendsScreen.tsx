@@ -29,11 +29,11 @@ export function TrendsScreen({ navigation }: ScreenProps<"Trends">) {
             <ReadinessTrendCard
               {...trends}
               onRange={setChosen}
-              onOpenDay={(day) => navigation.navigate("Day", { day, from })}
+              onOpenDay={(day) => navigation.push("Day", { day, from })}
             />
             <DriftCard
               {...trends}
-              onOpen={(metric) => navigation.navigate("Metric", { metric, range, from })}
+              onOpen={(metric) => navigation.push("Metric", { metric, range, from })}
             />
             <PatternsCard {...trends} />
           </>
