@@ -3,6 +3,7 @@ import { useAccount } from "@/lib/data/account/useAccount";
 import { deleteWeighIn, restoreWeighIn } from "@/lib/data/body/actions";
 import { useBody } from "@/lib/data/body/useBody";
 import { formatOrigin } from "@/lib/format/body";
+import type { Day } from "@/lib/time/days";
 import { FormulaCard } from "@/lib/ui/body/FormulaCard";
 import { HistoryCard } from "@/lib/ui/body/HistoryCard";
 import { Measures } from "@/lib/ui/body/Measures";
@@ -43,6 +44,7 @@ export function BodyScreen() {
   const { query, setWindow, showMore } = useBody();
   const remove = useDeleteWithUndo();
   const latest = query.data?.latest;
+  const openDay = (day: Day) => routes.push("Day", { day, from: "Body" });
   const pair = () => routes.navigate("PairScale", { from: "Body" });
 
   return (
@@ -87,7 +89,14 @@ export function BodyScreen() {
                 }}
               />
             )}
-            {latest && <WeightTrendCard trend={trend} units={body.units} onWindow={setWindow} />}
+            {latest && (
+              <WeightTrendCard
+                trend={trend}
+                units={body.units}
+                onWindow={setWindow}
+                onOpenDay={openDay}
+              />
+            )}
             <OtherWeights
               {...body}
               onOpenPermissions={() => routes.navigate("Permissions", { from: "Body" })}

@@ -17,11 +17,7 @@ export async function loadWeightTrend(tx: Tx, moment: Moment, chosen: WindowDays
   const series = new Map([...lastOfDay].map(([day, [, , kg]]) => [day, kg]));
   const windowDays = chosen ?? openingWindow(baselineInUse("weight", series, today));
   const trend = trendOf("weight", series, today, windowDays);
-  const days = trend.days.map((one) => ({
-    ...one,
-    kg: one.value,
-    origin: lastOfDay.get(one.day)?.[3],
-  }));
+  const days = trend.days.map((one) => ({ ...one, origin: lastOfDay.get(one.day)?.[3] }));
   return { ...trend, today, days };
 }
 

@@ -101,6 +101,7 @@ export function HistoryCard({ history, count, units, storeName, onDelete, onMore
 }
 
 const styles = StyleSheet.create({
-  card: { padding: 0, gap: 0, overflow: "hidden" },
+  // The margin lets the last row scroll clear of two Undo toasts.
+  card: { padding: 0, gap: 0, overflow: "hidden", marginBottom: 90 },
   padded: { padding: CARD_PADDING },
 });

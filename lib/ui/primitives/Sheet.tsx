@@ -1,5 +1,5 @@
 import { useEffect, useRef, type ReactNode } from "react";
-import { Modal, StyleSheet, useWindowDimensions } from "react-native";
+import { Keyboard, Modal, StyleSheet, useWindowDimensions } from "react-native";
 import ActionSheet, { ScrollView, type ActionSheetRef } from "react-native-actions-sheet";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { useColors } from "@/lib/ui/theme/colors";
@@ -23,7 +23,10 @@ export function Sheet({ title, closeLabel = "Done", onClose, children }: Props) 
   const colors = useColors();
   const maxHeight = TALLEST_SHARE * useWindowDimensions().height;
   const sheet = useRef<ActionSheetRef>(null);
-  useEffect(() => sheet.current?.show(), []);
+  useEffect(() => {
+    Keyboard.dismiss();
+    sheet.current?.show();
+  }, []);
   const hide = () => sheet.current?.hide();
   // The library's own modal cannot be given a spoken name.
   return (

@@ -15,5 +15,5 @@ export const SheetHeader = ({ title, close }: { title: string; close: Action }) 
 );
 
 const styles = StyleSheet.create({
-  header: { flexDirection: "row", alignItems: "center", paddingLeft: 20, paddingRight: 12, gap: 8 },
+  header: { flexDirection: "row", alignItems: "center", paddingHorizontal: 20, gap: 8 },
 });

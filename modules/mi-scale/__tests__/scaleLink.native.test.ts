@@ -163,6 +163,21 @@ describe("the Mi scale", () => {
     ]);
   });
 
+  test("names a scan that the system refuses to start", async () => {
+    native.startDeviceScan.mockRejectedValueOnce(new Error(JSON.stringify({ errorCode: 101 })));
+    expect((await weighOn(scaleLink)).at(-1)).toEqual({
+      type: "fault",
+      fault: "permissionRefused",
+    });
+  });
+
+  test("starts no scan when the screen closes before the question is answered", async () => {
+    native.state.mockResolvedValue("Unknown");
+    setTimeout(() => DeviceEventEmitter.emit("StateChangeEvent", "PoweredOn"), 2000);
+    expect(await weighOn(scaleLink, 1000)).toEqual([]);
+    expect(native.startDeviceScan).not.toHaveBeenCalled();
+  });
+
   test.each([
     [601, "locationOff"],
     [600, "bluetoothFailed"],

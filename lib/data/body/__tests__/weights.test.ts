@@ -17,7 +17,7 @@ async function shownBy({ load }) {
   expect((await load(loadWeighInSetup)).ownersLastKg).toBe(weightKg);
   return {
     history: history.map(({ weight }) => `${weight.weightKg} ${weight.origin}`),
-    trend: trend.days.flatMap(({ kg }) => kg ?? []),
+    trend: trend.days.flatMap(({ value }) => value ?? []),
     inUse: weightKg,
   };
 }
