@@ -48,7 +48,6 @@ test("onboarding names each bad value and refusal, and resumes where it stopped"
 
 test("Privacy opens where health data is asked for, and a double tap is one step", async ({
   page,
-  preview,
 }) => {
   await passProfileStep(page);
   await goOn(page, "Privacy", "Privacy");

@@ -5,7 +5,6 @@ import { measure, type Measured } from "@/lib/domain/body/measures";
 import { isInDoubt, type Who } from "@/lib/domain/body/reading";
 import type { Reading, Person, WeighIn } from "@/lib/contracts/weighIn";
 import { currentMoment } from "@/lib/time/clock";
-import type { Moment } from "@/lib/time/zones";
 import { scaleLink } from "@/modules/mi-scale";
 import { deleteWeighIn, saveWeighIn } from "./actions";
 import { takeReading, type ScaleProblem } from "./listening";
