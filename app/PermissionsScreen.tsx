@@ -14,6 +14,7 @@ import { useToast } from "@/lib/ui/primitives/Toast";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
 import type { ScreenProps } from "./routes";
+import { WithheldNotice } from "./WithheldNotice";
 
 function DeleteReadings({ category, onClose }: { category: Category; onClose: () => void }) {
   const { db, health } = useAccount();
@@ -46,6 +47,7 @@ export function PermissionsScreen({ route }: ScreenProps<"Permissions">) {
         read or used. Its past readings are kept until you delete them here.
       </Txt>
       <CategoryToggles access={access} onDelete={setDeleting} />
+      <WithheldNotice all />
       {skipped > 0 && (
         <Txt size="footnote" color="faint">
           Left out: {countOf(skipped, "reading")} from {access.storeName} with an impossible value

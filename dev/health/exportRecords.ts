@@ -1,5 +1,6 @@
-import type { SampleType, WorkoutKind } from "@/lib/contracts/health";
+import type { SampleType } from "@/lib/contracts/health";
 import type { SourceSample } from "@/lib/integrations/health/HealthSource";
+import { workoutKind } from "@/lib/integrations/health/workoutKinds";
 import { MINUTE_MS } from "@/lib/time/days";
 
 export type Attributes = Partial<Record<string, string>>;
@@ -13,6 +14,9 @@ const IN_MINUTES: Partial<Record<string, number>> = {
   h: 60,
 };
 
+const POUND_KG = 0.45359237;
+const IN_KILOGRAMS = { kg: 1, g: 0.001, lb: POUND_KG, st: 14 * POUND_KG, oz: POUND_KG / 16 };
+
 /** By HealthKit identifier: our type, our unit, and the factor from each unit that it may come in. */
 const QUANTITIES = new Map<string, [SampleType, string, Partial<Record<string, number>>]>([
   ["HKQuantityTypeIdentifierHeartRateVariabilitySDNN", ["hrvSdnn", "ms", { ms: 1, s: 1000 }]],
@@ -20,6 +24,8 @@ const QUANTITIES = new Map<string, [SampleType, string, Partial<Record<string, n
     "HKQuantityTypeIdentifierRestingHeartRate",
     ["restingHr", "count/min", { "count/min": 1, "count/s": 60 }],
   ],
+  ["HKQuantityTypeIdentifierHeartRateVariabilityRMSSD", ["hrvRmssd", "ms", { ms: 1, s: 1000 }]],
+  ["HKQuantityTypeIdentifierBodyMass", ["weight", "kg", IN_KILOGRAMS]],
   ["HKQuantityTypeIdentifierStepCount", ["steps", "count", { count: 1 }]],
   ["HKQuantityTypeIdentifierAppleExerciseTime", ["exerciseMin", "min", IN_MINUTES]],
   ["HKQuantityTypeIdentifierAppleWalkingSteadiness", ["walkingSteadiness", "%", { "%": 100 }]],
@@ -27,7 +33,7 @@ const QUANTITIES = new Map<string, [SampleType, string, Partial<Record<string, n
 
 const SLEEP = "HKCategoryTypeIdentifierSleepAnalysis";
 const SLEEP_VALUES = new Map<string | undefined, SampleType | null>([
-  ["InBed", null],
+  ["InBed", "timeInBed"],
   ["Awake", null],
   ["Asleep", "sleepAsleep"],
   ["AsleepUnspecified", "sleepAsleep"],
@@ -35,13 +41,6 @@ const SLEEP_VALUES = new Map<string | undefined, SampleType | null>([
   ["AsleepDeep", "sleepDeep"],
   ["AsleepREM", "sleepRem"],
 ]);
-
-const STRENGTH = /(StrengthTraining|CoreTraining)$/;
-const AEROBIC =
-  /Type(Cycling|Elliptical|Hiking|Rowing|Running|StairClimbing|Stairs|Swimming|Walking|CrossCountrySkiing|HighIntensityIntervalTraining|JumpRope|Wheelchair\w+|MixedCardio|CardioDance)$/;
-
-const kindOf = (activity: string): WorkoutKind =>
-  STRENGTH.test(activity) ? "strength" : AEROBIC.test(activity) ? "aerobic" : "other";
 
 /** "2024-06-08 14:12:17 -0400", or "2:12:17 PM" from a phone with a 12-hour clock. Else NaN. */
 export function parseExportDate(text = ""): number {
@@ -74,7 +73,7 @@ function measure(element: string, attributes: Attributes, minutes: number): Meas
   } = attributes;
   if (element === "Workout") {
     const written = parseAmount(duration) * (IN_MINUTES[durationUnit] ?? NaN);
-    const kind = kindOf(workoutActivityType);
+    const kind = workoutKind(workoutActivityType.replace("HKWorkoutActivityType", ""));
     return { type: "workout", value: Number.isNaN(written) ? minutes : written, unit: "min", kind };
   }
   if (type === SLEEP) {
@@ -94,7 +93,7 @@ function measure(element: string, attributes: Attributes, minutes: number): Meas
 export const isWanted = (element: string, { type = "" }: Attributes) =>
   element === "Workout" || (element === "Record" && (type === SLEEP || QUANTITIES.has(type)));
 
-/** The sample in a wanted element, or null for time in bed or awake. */
+/** The sample in a wanted element, or null for time awake. */
 export function sampleOf(
   element: string,
   attributes: Attributes,

@@ -26,7 +26,10 @@ export function memoryStore(pageSize = 1000): MemoryStore {
     name: "Health",
     categories: CATEGORIES,
     hidesRefusal: false,
-    requestAccess: async () => undefined,
+    countsExercise: true,
+    requestAccess: async () => "answered",
+    partlyAsked: async () => [],
+    historyCut: async () => null,
     readable: async () => [...CATEGORIES],
     openSettings: async () => undefined,
     oldest: async (category) =>

@@ -31,3 +31,7 @@ export async function isCaughtUp({ sql }: Tx, categories: readonly Category[] = 
   );
   return behind.length === 0;
 }
+
+/** When this account first opened on this install, which is before it granted anything. */
+export const readInstalledAt = async ({ sql }: Tx) =>
+  (await sql.query<[number]>("select createdAt from users"))[0]![0];

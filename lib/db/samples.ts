@@ -7,7 +7,7 @@ import type { Tx } from "./database";
 import { insertRows } from "./insertRows";
 import { LONG_SAMPLE_MS } from "./schema/samples";
 
-export type StoredSample = HealthSample & { readHere: boolean };
+export type StoredSample = HealthSample & Reading & { readHere: boolean };
 
 /** An install names itself as the source of its merged step totals, and starts their ids so. */
 const MERGED_AT = "iif(instr(externalId, sourceDevice || ':steps:') = 1, changedAt, null)";
@@ -50,7 +50,7 @@ async function selectSamples(
     [JSON.stringify(list), ...more],
   );
   return rows.map((row) => {
-    const sample = toReading(row) as Reading & StoredSample;
+    const sample = toReading(row) as StoredSample;
     sample.externalId = row[9] as string;
     sample.unit = row[10] as string;
     sample.recordId = row[11] as string | null;

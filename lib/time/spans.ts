@@ -4,6 +4,11 @@ export interface Span {
   end: number;
 }
 
+export const widen = ({ start, end }: Span, by: number): Span => ({
+  start: start - by,
+  end: end + by,
+});
+
 /** The spans in order, with those that overlap or lie at most `gap` apart joined. */
 export function joinSpans(spans: readonly Span[], gap = 0): Span[] {
   const joined: Span[] = [];

@@ -24,6 +24,7 @@ test("time in bed is no sleep, and an unknown stage is left for the import to co
     ["InBed", "Awake", "Asleep", "AsleepREM", "Dozing"].map((name) => sleep(name)).join(""),
   );
   expect(samples.map(({ type, value }) => [type, value])).toEqual([
+    ["timeInBed", 30],
     ["sleepAsleep", 30],
     ["sleepRem", 30],
     ["sleepAsleep", NaN],
@@ -41,6 +42,32 @@ test("a workout takes its unit, kind and zone, and nested records are not read t
     { kind: "strength", value: 20, timeZone: "Asia/Tokyo" },
     { kind: "other", value: 30 },
   ]);
+});
+
+test.each([
+  ["kg", "63.5"],
+  ["lb", "140"],
+  ["st", "10"],
+  ["g", "63500"],
+])("a weight in %s is read in kilograms", async (unit, value) => {
+  expect(await samplesIn(quantity("BodyMass", `unit="${unit}" value="${value}"`))).toMatchObject([
+    { type: "weight", unit: "kg", value: expect.closeTo(63.5, 2) },
+  ]);
+});
+
+test("RMSSD is its own type", async () => {
+  const samples = await samplesIn(quantity("HeartRateVariabilityRMSSD", 'unit="ms" value="38"'));
+  expect(samples).toMatchObject([{ type: "hrvRmssd", value: 38 }]);
+});
+
+test.each([
+  ["aerobic", "Tennis Soccer Kickboxing SurfingSports DownhillSkiing SocialDance Pickleball"],
+  ["other", "Flexibility MindAndBody Fishing Cooldown TaiChi PreparationAndRecovery Other"],
+])("%s workouts include %s", async (kind, names) => {
+  for (const name of names.split(" ")) {
+    const workout = `<Workout workoutActivityType="HKWorkoutActivityType${name}" ${TIMES}/>`;
+    expect([name, (await samplesIn(workout))[0].kind]).toEqual([name, kind]);
+  }
 });
 
 test("every Apple Watch is one source, and entities are decoded", async () => {

@@ -1,4 +1,9 @@
-import { CATEGORY_OF_TYPE, type Category, type HealthSample } from "@/lib/contracts/health";
+import {
+  CATEGORY_OF_TYPE,
+  type Category,
+  type HealthSample,
+  type SampleType,
+} from "@/lib/contracts/health";
 import type { Tx } from "@/lib/db/database";
 import {
   deleteSamples,
@@ -7,6 +12,7 @@ import {
   samplesStartingIn,
   samplesWithIds,
   saveSamples,
+  type StoredSample,
 } from "@/lib/db/samples";
 import { trackSkipped } from "@/lib/db/skipped";
 import { isAhead, isPossible } from "@/lib/contracts/possible";
@@ -14,6 +20,7 @@ import type { SourceSample } from "@/lib/integrations/health/HealthSource";
 import { DAY_MS } from "@/lib/time/days";
 import type { Span } from "@/lib/time/spans";
 import { isTimeZone, type Moment } from "@/lib/time/zones";
+import { placeTotals, totalsFallingWith } from "./stepTotals";
 
 /** One answer from the health store: all samples that start in a span, or a page of changes. */
 export type Delivery = { category: Category; added: readonly SourceSample[] } & (
@@ -45,6 +52,9 @@ const isUnchanged = (a: HealthSample, b: HealthSample) =>
   a.recordId === b.recordId &&
   a.platformClass === b.platformClass;
 
+/** iOS lets the user refuse either of these alone, unseen, so one says nothing about the other. */
+const REFUSED_APART: readonly SampleType[] = ["hrvSdnn", "hrvRmssd"];
+
 const utcDay = ({ start }: Span) => Math.floor(start / DAY_MS);
 const idOf = ({ externalId }: { externalId: string }) => externalId;
 
@@ -52,9 +62,10 @@ const idOf = ({ externalId }: { externalId: string }) => externalId;
 async function coveredBy(tx: Tx, delivery: Delivery) {
   if ("span" in delivery) {
     const inSpan = await samplesStartingIn(tx, delivery.category, delivery.span);
-    return inSpan.filter(({ readHere }) => readHere);
+    const hidden = REFUSED_APART.filter((own) => !delivery.added.some(({ type }) => type === own));
+    return inSpan.filter(({ readHere, type }) => readHere && !hidden.includes(type));
   }
-  const rewritten = delivery.added.flatMap(({ recordId }) => recordId ?? []);
+  const rewritten = delivery.added.map(({ recordId, externalId }) => recordId ?? externalId);
   const named = [
     ...(await samplesWithIds(tx, delivery.deleted)),
     ...(await samplesOfRecords(tx, [...delivery.deleted, ...new Set(rewritten)])),
@@ -68,7 +79,7 @@ export async function storeDelivery(tx: Tx, delivery: Delivery, moment: Moment):
   const deleted = new Set("deleted" in delivery ? delivery.deleted : []);
   const sound = new Map<string, SourceSample>();
   const skipped = new Map<string, SourceSample>();
-  delivery.added.forEach((sample) => {
+  (await placeTotals(tx, delivery.added, moment.timeZone)).forEach((sample) => {
     const isSound = isPossible(sample) && !isAhead(sample, moment.now);
     (isSound ? sound : skipped).set(sample.externalId, sample);
   });
@@ -84,14 +95,12 @@ export async function storeDelivery(tx: Tx, delivery: Delivery, moment: Moment):
   for (const row of await samplesWithIds(tx, elsewhere)) known.set(row.externalId, row);
 
   const fresh: HealthSample[] = [];
-  const replaced: HealthSample[] = [];
+  const replaced: StoredSample[] = [];
   const confirmed: string[] = [];
   sound.forEach((delivered, id) => {
     const stored = known.get(id);
     // A sample keeps the zone of its first import, so later travel never moves it.
-    // So does a part that is cut from a stored sample, which it names as its record.
-    const zone = (stored ?? known.get(delivered.recordId ?? ""))?.timeZone;
-    const sample = complete(delivered, zone ?? moment.timeZone);
+    const sample = complete(delivered, stored?.timeZone ?? moment.timeZone);
     if (!stored || !isUnchanged(stored, sample)) {
       fresh.push(sample);
       // The server files samples by UTC date, so one that moves is deleted from its old date.
@@ -99,8 +108,9 @@ export async function storeDelivery(tx: Tx, delivery: Delivery, moment: Moment):
     } else if (!stored.readHere) confirmed.push(id);
   });
 
-  await deleteSamples(tx, gone.map(idOf));
+  const removed = gone.concat(await totalsFallingWith(tx, gone.concat(replaced), fresh));
+  await deleteSamples(tx, removed.map(idOf));
   await saveSamples(tx, fresh);
   await markReadHere(tx, confirmed);
-  return fresh.concat(replaced, gone);
+  return fresh.concat(replaced, removed);
 }

@@ -3,6 +3,7 @@ import type { Database, Tx } from "@/lib/db/database";
 import { readPermissions, savePermission } from "@/lib/db/permissions";
 import { categoryBits } from "@/lib/domain/daily/summary";
 import type { HealthSource } from "@/lib/integrations/health/HealthSource";
+import { inTime } from "@/lib/integrations/health/inTime";
 
 interface CategoryAccess {
   category: Category;
@@ -33,16 +34,20 @@ export async function loadAccess(tx: Tx): Promise<CategoryAccess[]> {
 export async function grantAccess(
   db: Database,
   health: HealthSource,
-  categories: readonly Category[],
+  wanted: readonly Category[],
 ): Promise<Category[]> {
-  await health.requestAccess(categories);
-  const readable = await health.readable();
+  // Where exercise minutes come from workouts, the system has one permission for the two.
+  const needsWorkouts = !health.countsExercise && wanted.includes("exercise");
+  const categories = needsWorkouts ? [...new Set<Category>([...wanted, "workouts"])] : wanted;
+  const outcome = await health.requestAccess(categories);
+  const readable = await inTime(health.readable());
+  const allowed = categories.filter((category) => readable.includes(category));
+  const refused = outcome === "left" ? [] : wanted.filter((one) => !allowed.includes(one));
   await db.transaction(async (tx) => {
-    for (const category of categories) {
-      await savePermission(tx, category, readable.includes(category) ? "granted" : "denied");
-    }
+    for (const category of allowed) await savePermission(tx, category, "granted");
+    for (const category of refused) await savePermission(tx, category, "denied");
   });
-  return categories.filter((category) => !readable.includes(category));
+  return refused;
 }
 
 export const withdrawAccess = (db: Database, category: Category) =>

@@ -4,10 +4,8 @@ import { wallClock } from "@/lib/time/zones";
 import { groupBy, largest, sumOf } from "@/lib/lists";
 import { sourceOf, valueOf, type Reading } from "./summary";
 
-/** A longer sample is a total for its day. */
-export const DAY_TOTAL_FROM_MS = 3 * HOUR_MS;
-
-const isDayTotal = ({ start, end }: Reading) => end - start > DAY_TOTAL_FROM_MS;
+/** A long sample is a total for its day. An install's own totals are merged already, and add up. */
+const isDayTotal = ({ start, end, mergedAt }: Reading) => end - start > 3 * HOUR_MS && !mergedAt;
 
 /** One source's long samples add up, except that overlapping ones count the same steps. */
 function addTotals(totals: readonly Reading[]): number {

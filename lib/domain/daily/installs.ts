@@ -1,11 +1,30 @@
 import { groupBy, largest, sumOf } from "@/lib/lists";
+import type { Span } from "@/lib/time/spans";
 import { sourceOf, valueOf, type Reading } from "./summary";
 
-/** The totals of the install that counted most, in the zone of the one that read them first. */
+const byStart = (a: Span, b: Span) => a.start - b.start;
+
+/** The totals in groups, each a chain of totals that overlap in time. */
+export function overlapRuns<Total extends Span>(totals: readonly Total[]): Total[][] {
+  const runs: Total[][] = [];
+  let until = -Infinity;
+  for (const total of [...totals].sort(byStart)) {
+    if (total.start >= until) runs.push([]);
+    runs.at(-1)!.push(total);
+    until = Math.max(until, total.end);
+  }
+  return runs;
+}
+
+export const firstWritten = (totals: readonly Reading[]) =>
+  largest(totals, ({ mergedAt }) => -mergedAt!);
+
+/** The totals of the install that counted most. The first to read them wins a tie, and gives the zone. */
 function largestInstall(overlapping: readonly Reading[]): Reading[] {
-  const { timeZone } = largest(overlapping, ({ mergedAt }) => -mergedAt!)!;
-  const installs = [...groupBy(overlapping, sourceOf).values()];
-  return largest(installs, (own) => sumOf(own, valueOf))!.map((one) => ({ ...one, timeZone }));
+  const { timeZone, sourceDevice } = firstWritten(overlapping)!;
+  const installs = groupBy(overlapping, sourceOf);
+  const inTurn = [installs.get(sourceDevice)!, ...installs.values()];
+  return largest(inTurn, (own) => sumOf(own, valueOf))!.map((one) => ({ ...one, timeZone }));
 }
 
 /**
@@ -15,16 +34,8 @@ function largestInstall(overlapping: readonly Reading[]): Reading[] {
 export function oneInstallAtATime(steps: readonly Reading[]): readonly Reading[] {
   const totals = steps.filter(({ mergedAt }) => mergedAt !== null);
   if (totals.every(({ sourceDevice }) => sourceDevice === totals[0]!.sourceDevice)) return steps;
-
-  const runs: Reading[][] = [];
-  let until = -Infinity;
-  for (const total of totals) {
-    if (total.start >= until) runs.push([]);
-    runs.at(-1)!.push(total);
-    until = Math.max(until, total.end);
-  }
   return steps
     .filter(({ mergedAt }) => mergedAt === null)
-    .concat(runs.flatMap(largestInstall))
-    .sort((a, b) => a.start - b.start);
+    .concat(overlapRuns(totals).flatMap(largestInstall))
+    .sort(byStart);
 }

@@ -9,6 +9,9 @@ type Extra = "timeZone" | "kind" | "platformClass" | "recordId";
 /** A sample as the health store gives it. It may be impossible; the import checks. */
 export type SourceSample = Omit<HealthSample, Extra> & {
   [Field in Extra]?: HealthSample[Field] | undefined;
+} & {
+  /** The parts of a UTC hour's steps, by which the import cuts it at a midnight inside it. */
+  quarters?: readonly { start: number; value: number }[];
 };
 
 export interface ChangePage {
@@ -34,10 +37,16 @@ export interface HealthSource {
   categories: readonly Category[];
   /** True where a refusal looks like an empty store, as on iOS. */
   hidesRefusal: boolean;
-  /** Shows the system's permission sheet. */
-  requestAccess(categories: readonly Category[]): Promise<void>;
+  /** False where the store counts no exercise minutes, and the days take them from workouts. */
+  countsExercise: boolean;
+  /** Shows the system's permission sheet. The user may leave it without an answer. */
+  requestAccess(categories: readonly Category[]): Promise<"answered" | "left">;
   /** The categories that may be read now. Where refusal is hidden, those that were asked for. */
   readable(): Promise<Category[]>;
+  /** The readable categories that have gained a type since they were asked for. */
+  partlyAsked(): Promise<Category[]>;
+  /** Where the store cuts these categories' history short, if it seems to. No grant is older than `since`. */
+  historyCut(categories: readonly Category[], since: number): Promise<number | null>;
   openSettings(): Promise<void>;
   /** No readable sample starts before this instant. Null when there is none. */
   oldest(category: Category): Promise<number | null>;

@@ -12,7 +12,7 @@ export interface FeedPage extends Pick<ChangePage, "added" | "deleted" | "more">
   unplaced?: boolean;
 }
 
-/** One category as a platform serves it. */
+/** One type of sample as a platform serves it. */
 export interface Feed {
   oldest(): Promise<number | null>;
   /** The store hides nothing that starts after this instant. */
@@ -24,7 +24,7 @@ export interface Feed {
   changes(token: string): Promise<FeedPage>;
 }
 
-/** What an anchor holds. Neither platform announces a change of access, so it is seen from these. */
+/** A feed's line in an anchor. No platform announces a change of access, so it is seen from these. */
 interface Bookmark {
   token: string;
   /** Where history began at the last look. */
@@ -33,6 +33,7 @@ interface Bookmark {
   oldestEver: number;
   rereadAt: number;
   rereadOwed: boolean;
+  hasDeleted?: boolean;
 }
 
 /** Where an empty history begins. JSON has no Infinity. */
@@ -59,27 +60,57 @@ async function changesSince(feed: Feed, last: Bookmark): Promise<ChangePage> {
     oldestEver: Math.min(oldest, last.oldestEver),
     rereadAt: reread ? now : last.rereadAt,
     rereadOwed: owed && !reread,
+    hasDeleted: owed || Boolean(last.hasDeleted),
   };
 
   const page: ChangePage = { added, deleted, more, anchor: JSON.stringify(next) };
-  if (reread) page.rereadFrom = oldest;
+  if (reread) page.rereadFrom = next.oldestEver;
+  if (next.hasDeleted) page.hasDeleted = true;
   // A night or an hour that lies across the limit comes in part, so the day after it is left alone.
   if (oldest > last.oldestEver) page.readableFrom = Math.min(oldest, await feed.limit()) + DAY_MS;
   return page;
 }
 
-/** The reading half of a `HealthSource`. `withFeed` readies the store and words its failures. */
-export function readingFrom(
-  withFeed: <T>(category: Category, work: (feed: Feed) => Promise<T>) => Promise<T>,
-): Pick<HealthSource, "oldest" | "read" | "anchor" | "changes"> {
+/** A feed that the anchor does not know has no history yet, so all of it is then read. */
+const bookmarkIn = async (line: string | undefined, feed: Feed): Promise<Bookmark> =>
+  line ? JSON.parse(line) : { ...(await firstBookmark(feed)), oldest: NEVER };
+
+function joinPages(pages: readonly ChangePage[]): ChangePage {
+  const rereads = pages.flatMap(({ rereadFrom }) => rereadFrom ?? []);
+  const limits = pages.flatMap(({ readableFrom }) => readableFrom ?? []);
   return {
-    oldest: (category) => withFeed(category, (feed) => feed.oldest()),
+    added: pages.flatMap(({ added }) => added),
+    deleted: pages.flatMap(({ deleted }) => deleted),
+    anchor: pages.map(({ anchor }) => anchor).join("\n"),
+    more: pages.some(({ more }) => more),
+    ...(rereads.length > 0 && { rereadFrom: Math.min(...rereads) }),
+    ...(limits.length > 0 && { readableFrom: Math.max(...limits) }),
+    ...(pages.some(({ hasDeleted }) => hasDeleted) && { hasDeleted: true }),
+  };
+}
+
+export function earliest(instants: readonly (number | null)[]): number | null {
+  const known = instants.filter((instant) => instant !== null);
+  return known.length > 0 ? Math.min(...known) : null;
+}
+
+/** The reading half of a `HealthSource`. `feedsOf` readies the store, and gives a category's feeds. */
+export function readingFrom(
+  feedsOf: (category: Category) => Promise<readonly Feed[]>,
+): Pick<HealthSource, "oldest" | "read" | "anchor" | "changes"> {
+  const fromEach = async <T>(category: Category, work: (feed: Feed, place: number) => Promise<T>) =>
+    Promise.all((await feedsOf(category)).map(work));
+  return {
+    oldest: async (category) => earliest(await fromEach(category, (feed) => feed.oldest())),
     async read(category, span) {
-      const near = await withFeed(category, (feed) => feed.around(span));
-      return near.filter(({ start }) => start >= span.start && start < span.end);
+      const near = await fromEach(category, (feed) => feed.around(span));
+      return near.flat().filter(({ start }) => start >= span.start && start < span.end);
     },
-    anchor: async (category) => JSON.stringify(await withFeed(category, firstBookmark)),
+    anchor: async (category) =>
+      (await fromEach(category, firstBookmark)).map((one) => JSON.stringify(one)).join("\n"),
     changes: (category, anchor) =>
-      withFeed(category, (feed) => changesSince(feed, JSON.parse(anchor))),
+      fromEach(category, async (feed, place) =>
+        changesSince(feed, await bookmarkIn(anchor.split("\n")[place], feed)),
+      ).then(joinPages),
   };
 }

@@ -1,56 +1,52 @@
-import {
-  AuthorizationRequestStatus,
-  getRequestStatusForAuthorization,
-  isHealthDataAvailable,
-  isProtectedDataAvailableAsync,
-  requestAuthorization,
-} from "@kingstinct/react-native-healthkit";
+import { isObjectTypeAvailable, requestAuthorization } from "@kingstinct/react-native-healthkit";
 import { Linking } from "react-native";
 import { CATEGORIES, type Category } from "@/lib/contracts/health";
-import { PlainError } from "@/lib/errors";
 import { readingFrom } from "./feeds";
-import { healthKitFeeds, TYPES } from "./healthKit/feeds";
+import { requireHealth, wasAskedFor } from "./healthKit/client";
+import { healthKitFeeds } from "./healthKit/feeds";
 import type { HealthSource } from "./HealthSource";
-
-const LOCKED = "Apple Health cannot be read while the phone is locked. Unlock it and try again.";
-const DATABASE_INACCESSIBLE = /com\.apple\.healthkit Code=6\b/;
-
-function requireHealth(): void {
-  if (!isHealthDataAvailable()) throw new PlainError("This device does not have Apple Health.");
-}
-
-async function wasAskedFor(category: Category): Promise<boolean> {
-  const status = await getRequestStatusForAuthorization({ toRead: [TYPES[category]] });
-  // To answer "no" here would switch the category off.
-  if (status === AuthorizationRequestStatus.unknown) {
-    throw new PlainError("Apple Health did not answer. Try again.");
-  }
-  return status === AuthorizationRequestStatus.unnecessary;
-}
 
 export function openHealthSource(installId: string): HealthSource {
   const feeds = healthKitFeeds(installId);
+  const offered = (category: Category) =>
+    feeds[category].filter(({ type }) => isObjectTypeAvailable(type));
+  const askedFor = (category: Category) =>
+    Promise.all(offered(category).map(({ type }) => wasAskedFor(type)));
+
+  async function categoriesWhere(fits: (asked: (boolean | null)[]) => boolean) {
+    requireHealth();
+    const asked = await Promise.all(CATEGORIES.map(askedFor));
+    return CATEGORIES.filter((_, place) => fits(asked[place]!));
+  }
+
+  /** A query for a type that was never asked for can crash the app. */
+  async function safeFeeds(category: Category) {
+    const asked = await askedFor(category);
+    if (asked.includes(null)) throw new Error("HealthKit cannot say what was asked for.");
+    return offered(category).filter((_, place) => asked[place]);
+  }
+
   return {
     name: "Apple Health",
     categories: CATEGORIES,
     hidesRefusal: true,
+    countsExercise: true,
     async requestAccess(categories) {
-      if (categories.length === 0) return;
       requireHealth();
-      await requestAuthorization({ toRead: categories.map((category) => TYPES[category]) });
+      const toRead = categories.flatMap(offered).map(({ type }) => type);
+      if (toRead.length > 0) await requestAuthorization({ toRead });
+      return "answered";
     },
-    async readable() {
-      requireHealth();
-      const asked = await Promise.all(CATEGORIES.map(wasAskedFor));
-      return CATEGORIES.filter((_, place) => asked[place]);
+    // In doubt a category counts as readable, since it would otherwise be switched off.
+    readable: () => categoriesWhere(([first]) => first !== false),
+    partlyAsked: () => categoriesWhere((asked) => asked.includes(true) && asked.includes(false)),
+    async historyCut(categories) {
+      const inUse = (await Promise.all(categories.map(safeFeeds))).flat();
+      const cut = Math.max(...(await Promise.all(inUse.map((feed) => feed.limit()))));
+      return cut === -Infinity ? null : cut;
     },
     // Health access is set in the Health app, not on Evenkeel's page in Settings.
     openSettings: () => Linking.openURL("x-apple-health://"),
-    ...readingFrom(async (category, work) => {
-      if (!(await isProtectedDataAvailableAsync())) throw new PlainError(LOCKED);
-      return work(feeds[category]).catch((error: unknown) => {
-        throw DATABASE_INACCESSIBLE.test(String(error)) ? new PlainError(LOCKED) : error;
-      });
-    }),
+    ...readingFrom(safeFeeds),
   };
 }

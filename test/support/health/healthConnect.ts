@@ -1,14 +1,15 @@
 // The Kotlin side of react-native-health-connect, written from its source and Android's.
 import { DAY_MS, HOUR_MS } from "@/lib/time/days";
 import { wallClock } from "@/lib/time/zones";
-import { mergeSteps, phone } from "./phone";
+import { meetTrouble, mergeSteps, phone } from "./phone";
 
-const STAGES = { awake: 1, sleepAsleep: 2, sleepCore: 4, sleepDeep: 5, sleepRem: 6, inBed: 7 };
+const STAGES = { awake: 1, sleepAsleep: 2, sleepCore: 4, sleepDeep: 5, sleepRem: 6, timeInBed: 7 };
 const EXERCISES = { aerobic: 56, strength: 70, other: 83 };
 const RECORD_TYPES = {
   hrvRmssd: "HeartRateVariabilityRmssd",
   restingHr: "RestingHeartRate",
   steps: "Steps",
+  weight: "Weight",
   workout: "ExerciseSession",
 };
 const HISTORY = "ReadHealthDataHistory";
@@ -36,6 +37,11 @@ export const healthConnect = {
       lastPageToken: null,
       callsLeft: Infinity,
       settingsOpened: false,
+      sdkExtension: 10,
+      /** The user leaves the permission sheet by its link to the privacy policy. */
+      followsPrivacyLink: false,
+      privacyListeners: new Set(),
+      calls: 0,
     }),
   put(samples) {
     for (const sample of samples) {
@@ -53,7 +59,9 @@ export const healthConnect = {
 };
 
 /** The records of a type that the app may see. */
-function readable(type, from = Infinity) {
+async function readable(type, from = Infinity) {
+  await meetTrouble((ours) => typeOf({ type: ours }) === type);
+  healthConnect.calls += 1;
   const { initialized, granted, grantedAt, strictLimit, records } = healthConnect;
   if (!initialized) throw failure("CLIENT_NOT_INITIALIZED", "Client is not initialized");
   const limit = granted.has(HISTORY) ? -Infinity : grantedAt - 30 * DAY_MS;
@@ -67,6 +75,10 @@ function readable(type, from = Infinity) {
 }
 
 function serialize(sample) {
+  // Android stores such a record, and Jetpack's class for it then refuses to be built.
+  if (sample.type === "steps" && sample.start === sample.end) {
+    throw failure("ARGUMENT_VALIDATION_ERROR", "startTime must be before endTime.");
+  }
   const metadata = { id: sample.externalId, dataOrigin: sample.sourceDevice };
   const offset = { totalSeconds: offsetOf(sample) / 1000 };
   const times = ({ start, end }) => ({ startTime: iso(start), endTime: iso(end) });
@@ -77,7 +89,12 @@ function serialize(sample) {
     HeartRateVariabilityRmssd: { ...instant, heartRateVariabilityMillis: sample.value },
     RestingHeartRate: { ...instant, beatsPerMinute: sample.value },
     Steps: { ...interval, count: sample.value },
-    ExerciseSession: { ...interval, exerciseType: sample.code ?? EXERCISES[sample.kind] },
+    Weight: { ...instant, weight: { inKilograms: sample.value, inGrams: sample.value * 1000 } },
+    ExerciseSession: {
+      ...interval,
+      exerciseType: sample.code ?? EXERCISES[sample.kind],
+      segments: (sample.segments ?? []).map((one) => ({ ...times(one), segmentType: one.code })),
+    },
     SleepSession: {
       ...interval,
       stages: stages.map((one) => ({ ...times(one), stage: one.stage })),
@@ -94,12 +111,25 @@ function rangeOf({ operator, startTime, endTime }) {
 const offsetText = (ms) =>
   ms === 0 ? "Z" : `${ms < 0 ? "-" : "+"}${new Date(Math.abs(ms)).toISOString().slice(11, 16)}`;
 
+/** The app's own module, which hears the intent behind the sheet's privacy link. */
+export const nativePrivacyRequest = {
+  openedByRequest: () => false,
+  addListener(_, listener) {
+    healthConnect.privacyListeners.add(listener);
+    return { remove: () => healthConnect.privacyListeners.delete(listener) };
+  },
+};
+
 export const nativeHealthConnect = {
   getSdkStatus: async () => healthConnect.status,
   initialize: async () => (healthConnect.initialized = true),
   openHealthConnectSettings: () => (healthConnect.settingsOpened = true),
   async requestPermission(permissions) {
     const { refuses, timesRefused, granted } = healthConnect;
+    if (healthConnect.followsPrivacyLink) {
+      healthConnect.privacyListeners.forEach((listener) => listener());
+      return [];
+    }
     const showsSheet = !permissions.some(({ recordType }) => timesRefused[recordType] >= 2);
     for (const { accessType, recordType } of showsSheet ? permissions : []) {
       if (accessType !== "read") throw new Error("The app only reads.");
@@ -116,7 +146,7 @@ export const nativeHealthConnect = {
   async readRecords(type, options) {
     const { timeRangeFilter, ascendingOrder = true, pageSize = PAGE_SIZE, pageToken } = options;
     const [from, to] = rangeOf(timeRangeFilter);
-    const found = readable(type, from)
+    const found = (await readable(type, from))
       .filter(({ start }) => start >= from && start < to)
       .sort((a, b) => (ascendingOrder ? a.start - b.start : b.start - a.start));
     const next = Number(pageToken ?? 0) + pageSize;
@@ -135,7 +165,12 @@ export const nativeHealthConnect = {
       throw failure("ARGUMENT_VALIDATION_ERROR", "Number of groups must not exceed 5000");
     }
     const clockOf = (minute, sample) => minute + offsetOf(sample);
-    const groups = mergeSteps(readable(recordType, instants[0]), from, length, clockOf);
+    const near = (await readable(recordType, instants[0])).flatMap((one) => {
+      const [start, end] = [Math.max(one.start, from - DAY_MS), Math.min(one.end, to + DAY_MS)];
+      const share = one.end > one.start ? (end - start) / (one.end - one.start) : 1;
+      return start <= end ? { ...one, start, end, value: one.value * share } : [];
+    });
+    const groups = mergeSteps(near, from, length, clockOf);
     return Array.from({ length: Math.ceil((to - from) / length) }, (_, place) => {
       const wall = from + place * length;
       const { first, sum = 0 } = groups.get(wall) ?? {};
@@ -144,7 +179,10 @@ export const nativeHealthConnect = {
         startTime: iso(wall - offset),
         endTime: iso(wall - offset + length),
         zoneOffset: offsetText(offset),
-        result: { COUNT_TOTAL: Math.round(sum), dataOrigins: first ? [first.sourceDevice] : [] },
+        result: {
+          COUNT_TOTAL: Math.round(sum),
+          dataOrigins: first && healthConnect.sdkExtension >= 10 ? [first.sourceDevice] : [],
+        },
       };
     });
   },
@@ -154,7 +192,7 @@ export const nativeHealthConnect = {
     const { type, place, madeAt } = changesToken
       ? JSON.parse(changesToken)
       : { type: recordTypes[0], place: log.length, madeAt: phone.now };
-    const records = new Map(readable(type).map((record) => [record.externalId, record]));
+    const records = new Map((await readable(type)).map((record) => [record.externalId, record]));
     const expired = phone.now - madeAt > 30 * DAY_MS;
     const end = expired ? place : Math.min(place + PAGE_SIZE, log.length);
     const changes = log.slice(place, end).filter((change) => change.type === type);

@@ -1,14 +1,17 @@
 // The Swift side of @kingstinct/react-native-healthkit, written from its source and Apple's docs.
-import { mergeSteps } from "./phone";
+import { meetTrouble, mergeSteps } from "./phone";
 
 const Q = "HKQuantityTypeIdentifier";
 const SLEEP = "HKCategoryTypeIdentifierSleepAnalysis";
 const WORKOUT = "HKWorkoutTypeIdentifier";
-const STAGES = { inBed: 0, sleepAsleep: 1, awake: 2, sleepCore: 3, sleepDeep: 4, sleepRem: 5 };
+const RMSSD = `${Q}HeartRateVariabilityRMSSD`;
+const STAGES = { timeInBed: 0, sleepAsleep: 1, awake: 2, sleepCore: 3, sleepDeep: 4, sleepRem: 5 };
 const ACTIVITIES = { aerobic: 37, strength: 50, other: 57 };
 /** Each type's units, with their sizes. The first is the one that this user prefers. */
 const QUANTITIES = {
   hrvSdnn: [`${Q}HeartRateVariabilitySDNN`, { s: 1000, ms: 1 }],
+  hrvRmssd: [RMSSD, { s: 1000, ms: 1 }],
+  weight: [`${Q}BodyMass`, { lb: 0.45359237, kg: 1 }],
   restingHr: [`${Q}RestingHeartRate`, { "count/s": 60, "count/min": 1 }],
   steps: [`${Q}StepCount`, { count: 1 }],
   exerciseMin: [`${Q}AppleExerciseTime`, { hr: 60, min: 1 }],
@@ -26,7 +29,11 @@ export const healthKit = {
       rows: [],
       asked: new Set(),
       available: true,
+      iosVersion: 26,
+      /** True for everything, or the one sample type that the user refused. */
       refused: false,
+      /** The sample type for which HealthKit cannot say whether it was asked for. */
+      unsure: null,
       locked: false,
       sealed: false,
       limit: null,
@@ -41,17 +48,25 @@ export const healthKit = {
   },
 };
 
+function isWithin({ start, end }, date) {
+  const { startDate = -Infinity, endDate = Infinity, strictStartDate, strictEndDate } = date;
+  return (strictStartDate ? start : end) >= startDate && (strictEndDate ? end : start) < endDate;
+}
+
+/** The library drops a type that the system does not have from every request. */
+const exists = (type) => type !== RMSSD || healthKit.iosVersion >= 27;
+
+const troubleWith = (type) => meetTrouble((ours) => typeOf({ type: ours }) === type);
+
 function matcher(type, { filter }) {
   if (!healthKit.asked.has(type)) throw new Error(`Crash: ${type} was never requested.`);
   if (healthKit.locked || healthKit.sealed) throw new Error(SEALED);
-  const { startDate = -Infinity, endDate = Infinity } = filter?.date ?? {};
   return (sample) =>
     Boolean(sample) &&
-    !healthKit.refused &&
+    ![true, sample.type].includes(healthKit.refused) &&
     typeOf(sample) === type &&
     sample.start >= (healthKit.limit ?? -Infinity) &&
-    sample.end >= startDate &&
-    sample.start < endDate;
+    [filter, ...(filter?.AND ?? [])].every((part) => isWithin(sample, part?.date ?? {}));
 }
 
 function serialize(sample, unit) {
@@ -82,16 +97,19 @@ function serialize(sample, unit) {
   return { ...base, quantity: sample.value / sizes[unit], unit };
 }
 
-const matching = (type, options) =>
-  healthKit.rows.map(({ sample }) => sample).filter(matcher(type, options));
+async function matching(type, options) {
+  await troubleWith(type);
+  return healthKit.rows.map(({ sample }) => sample).filter(matcher(type, options));
+}
 
 const sorted = async (type, options) =>
-  matching(type, options)
+  (await matching(type, options))
     .sort((a, b) => (options.ascending ? a.start - b.start : b.start - a.start))
     .slice(0, options.limit || Infinity)
     .map((sample) => serialize(sample, options.unit));
 
 async function anchored(type, options) {
+  await troubleWith(type);
   const matches = matcher(type, options);
   const found = [...healthKit.rows.entries()]
     .slice(Number(options.anchor ?? 0))
@@ -113,11 +131,14 @@ const methods = {
   isProtectedDataAvailableAsync: async () => !healthKit.locked,
   async requestAuthorization({ toRead, toShare }) {
     if (toShare) throw new Error("The app only reads.");
-    toRead.forEach((type) => healthKit.asked.add(type));
+    toRead.filter(exists).forEach((type) => healthKit.asked.add(type));
     return true;
   },
-  getRequestStatusForAuthorization: async ({ toRead }) =>
-    toRead.every((type) => healthKit.asked.has(type)) ? 2 : 1,
+  getRequestStatusForAuthorization: async ({ toRead }) => {
+    if (healthKit.unsure && toRead.includes(typeOf({ type: healthKit.unsure }))) return 0;
+    return toRead.filter(exists).every((type) => healthKit.asked.has(type)) ? 2 : 1;
+  },
+  isObjectTypeAvailable: exists,
   getEarliestAuthorizedSampleDates: async ([type]) =>
     healthKit.limit === null ? {} : { [type]: new Date(healthKit.limit) },
   queryCategorySamples: sorted,
@@ -131,7 +152,7 @@ const methods = {
   },
   async queryStatisticsCollectionForQuantity(type, [statistic], anchor, interval, options) {
     const length = ((interval.hour ?? 0) * 60 + (interval.minute ?? 0)) * 60_000;
-    const groups = mergeSteps(matching(type, options), anchor.getTime(), length);
+    const groups = mergeSteps(await matching(type, options), anchor.getTime(), length);
     return Array.from(groups, ([start, { sum }]) => ({
       startDate: new Date(start),
       endDate: new Date(start + length),

@@ -8,9 +8,11 @@ import { SAMPLE_TYPES } from "@/lib/contracts/health";
 import { isAhead } from "@/lib/contracts/possible";
 import { lookAtToday } from "@/test/support/importedAccount";
 import { loadReport } from "@/lib/data/readiness/loadReport";
+import { readCursors } from "@/lib/db/cursors";
 import { savePermission } from "@/lib/db/permissions";
 import { readSummaries } from "@/lib/db/summaries";
 import { summarize } from "@/lib/domain/daily/summarize";
+import { StorageFull } from "@/lib/errors";
 import { DAY_MS, HOUR_MS } from "@/lib/time/days";
 import { todayAt } from "@/lib/time/zones";
 import { overDays } from "@/test/support/samples";
@@ -237,4 +239,72 @@ test("a category withdrawn while it is being read stores nothing more", async ()
   const types = (await rows(db, "select distinct type from healthSamples")).flat();
   expect(types).toContain("restingHr");
   expect(types).not.toContain("steps");
+});
+
+const odd = (type, start, end) => ({
+  externalId: "odd",
+  type,
+  value: 60,
+  unit: "",
+  start,
+  end,
+  sourceDevice: "App",
+});
+
+test("a category with no samples counts as read", async () => {
+  const { db } = await imported([]);
+  const times = (await db.transaction(readCursors)).map(({ readAt }) => readAt);
+  expect(times).toEqual(Array(8).fill(moment.now));
+});
+
+test("an old sample that ends ahead of the clock arrives once the clock allows it", async () => {
+  const week = odd("walkingSteadiness", moment.now - 5 * DAY_MS, moment.now + 3 * DAY_MS);
+  const { db, store } = await imported([week]);
+  const counts = "select count(*) from healthSamples union all select count(*) from skippedSamples";
+  const after = async (days) => {
+    await refreshHealth(db, store, { ...moment, now: moment.now + days * DAY_MS });
+    return (await rows(db, counts)).flat();
+  };
+  expect([await after(1), await after(2)]).toEqual([
+    [0, 1],
+    [1, 0],
+  ]);
+});
+
+test.each(["restingHr", "steps", "walkingSteadiness"])(
+  "a sample of %s that lasts years touches a few days, and counts on the right one",
+  async (type) => {
+    const pulses = overDays(1, 1500, (back) => {
+      const start = moment.now - back * DAY_MS;
+      return { ...odd("restingHr", start, start), externalId: `${back}`, sourceDevice: "Watch" };
+    });
+    const { db, store } = await imported(pulses);
+    const long = odd(type, moment.now - 1400 * DAY_MS, moment.now - 100 * DAY_MS);
+    const written = async () => (await rows(db, "select total_changes()"))[0][0];
+    const before = await written();
+    store.put([long]);
+    await refreshHealth(db, store, moment);
+    expect((await written()) - before).toBeLessThan(500);
+    const readings = [...pulses, long].map((one) => ({
+      ...one,
+      timeZone: moment.timeZone,
+      mergedAt: null,
+    }));
+    const { summaries } = summarize(readings);
+    expect((await contents(db)).days).toEqual(summaries.sort((a, b) => a.day - b.day));
+  },
+);
+
+test("a category that cannot be saved takes no other with it", async () => {
+  const [db, store] = [await account(), memoryStore()];
+  store.put([...lifeOver(-1, 0), { ...odd("weight", moment.now, moment.now), unit: null }]);
+  await expect(refreshHealth(db, store, moment)).rejects.toThrow(/^Weight could not be read/);
+  expect((await contents(db)).days.at(-1).sleepMin).toBeGreaterThan(0);
+});
+
+test("a full phone says so, and names no category", async () => {
+  const { db, store } = await imported([]);
+  store.put(lifeOver(-9, 0));
+  await rows(db, "pragma max_page_count = 1");
+  await expect(refreshHealth(db, store, moment)).rejects.toEqual(new StorageFull());
 });

@@ -1,5 +1,6 @@
 import fc from "fast-check";
 import { countSkipped } from "@/lib/db/skipped";
+import { sumOf } from "@/lib/lists";
 import { DAY_MS, HOUR_MS, MINUTE_MS } from "@/lib/time/days";
 import { at, phone } from "@/test/support/health/phone";
 import { ALL_TIME, phoneWith, sample, STORES } from "@/test/support/health/stores";
@@ -20,6 +21,7 @@ describe.each(Object.keys(STORES))("%s", (name) => {
     ["hrv", sample(hrvType, 48.5, at(0, "03:00"), 0)],
     ["rhr", sample("restingHr", 56, at(0, "06:00"), 0)],
     ["steps", sample("steps", 1200, at(0, "07:00"), 60)],
+    ["weight", sample("weight", 71.5, at(0, "07:00"), 0, { unit: "kg" })],
     ["workouts", sample("workout", 45, at(0, "07:00"), 45, { kind: "strength" })],
   ])("gives %s in the app's units", async (category, written) => {
     const { store, source } = await phoneWith(name, [category]);
@@ -165,6 +167,82 @@ describe.each(Object.keys(STORES))("%s", (name) => {
     await refresh();
     expect(values(await stored("rhr"))).toEqual([56]);
     expect(await db.transaction(countSkipped)).toBe(2);
+  });
+
+  test("a month of steps that is deleted in the store goes here too", async () => {
+    const { store, refresh, stored } = await phoneWith(name, ["steps"]);
+    const walks = overDays(-149, 0, (day) => walk(day, 8000));
+    store.put(walks);
+    await refresh();
+    store.remove(walks.slice(20, 100).map(({ externalId }) => externalId));
+    await refresh();
+    expect(await stored("steps")).toHaveLength(70);
+    phone.now += DAY_MS;
+    store.remove(walks.slice(100).map(({ externalId }) => externalId));
+    await refresh();
+    expect(await stored("steps")).toHaveLength(20);
+  });
+
+  describe.each([
+    ["6 hours", 0.25],
+    ["10 days", 10],
+    ["25 years", 9131],
+  ])("with the clock set back by %s", (_, daysBack) => {
+    const life = (first, last) =>
+      overDays(first, last, (day) => [night(day), walk(day, 300, "02:00"), walk(day, 7700)]);
+
+    test.each([
+      ["the first launch", 0],
+      ["a later launch", 1],
+    ])("%s loses nothing", async (_, launchesBefore) => {
+      const { store, db, refresh, stored } = await phoneWith(name, ["sleep", "steps"]);
+      const totals = async () => [
+        (await stored("sleep")).length,
+        sumOf(await stored("steps"), ({ value }) => value) / 8000,
+      ];
+      store.put(life(-59, -7));
+      phone.now = at(-7, "09:20");
+      if (launchesBefore > 0) await refresh();
+      store.put(life(-6, 0));
+      phone.now = at(0, "09:20") - daysBack * DAY_MS;
+      await refresh();
+      expect(Math.min(...(await totals()))).toBeGreaterThanOrEqual(53 * launchesBefore);
+      phone.now = at(0, "09:30");
+      await refresh();
+      expect(await totals()).toEqual([60, 60]);
+      expect(await db.transaction(countSkipped)).toBe(0);
+    });
+  });
+
+  test("leaving India moves no steps to the day before", async () => {
+    const { store, refresh, day } = await phoneWith(name, ["steps"]);
+    phone.timeZone = "Asia/Kolkata";
+    const midnight = Date.parse("2026-01-15T00:00+05:30");
+    store.put([
+      sample("steps", 40, midnight - DAY_MS, 15),
+      sample("steps", 300, midnight - HOUR_MS / 3, 15),
+      sample("steps", 90, midnight, 15),
+    ]);
+    await refresh();
+    phone.timeZone = "Europe/Berlin";
+    await refresh();
+    expect([(await day(-1)).steps, (await day(0)).steps]).toEqual([340, 90]);
+  });
+
+  test.each([
+    ["is dated 1970", 0, 10],
+    ["began in 1970", 0, at(-1, "12:00") / MINUTE_MS],
+    ["ends in 2100", at(-1, "12:00"), 74 * 365 * 1440],
+  ])("a count of steps that %s costs few reads, and the rest import", async (_, start, minutes) => {
+    const { store, refresh, day } = await phoneWith(name, ["steps"]);
+    store.put([walk(-3, 8000)]);
+    await refresh();
+    store.put([sample("steps", 50, start, minutes, { sourceDevice: "App" }), walk(0, 700)]);
+    const onProgress = jest.fn();
+    await refresh({ onProgress });
+    expect([(await day(-3)).steps, (await day(0)).steps]).toEqual([8000, 700]);
+    expect(onProgress.mock.calls.length).toBeLessThan(40);
+    expect(store.calls ?? 0).toBeLessThan(60);
   });
 
   test("after any run of writes, deletions and pauses, the database equals the store", async () => {

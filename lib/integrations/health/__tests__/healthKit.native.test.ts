@@ -19,15 +19,16 @@ test("a device without Health says so", async () => {
   await expect(iPhone(["sleep"], { available: false })).rejects.toThrow(PlainError);
 });
 
-test("time in bed or awake is not sleep, and a page of nothing else is not the last", async () => {
-  const { store, refresh, stored } = await iPhone(["sleep"]);
-  store.put([sample("inBed", 1, at(-30, "00:00"), 1)]);
+test("time in bed is kept but is no sleep, and a page of only time awake is not the last", async () => {
+  const { store, refresh, stored, day } = await iPhone(["sleep"]);
+  store.put([sample("timeInBed", 420, at(-30, "00:00"), 420)]);
   await refresh();
   const asleep = ["sleepAsleep", "sleepCore", "sleepDeep", "sleepRem"];
   store.put(overDays(1, 2000, () => sample("awake", 1, at(-9, "00:00"), 1)));
   store.put(asleep.map((type, hour) => sample(type, 60, at(-9, `0${hour}:00`), 60)));
   await refresh();
-  expect((await stored("sleep")).map(({ type }) => type)).toEqual(asleep);
+  expect((await stored("sleep")).map(({ type }) => type)).toEqual(["timeInBed", ...asleep]);
+  expect((await day(-30)).sleepMin).toBeNull();
 });
 
 test("every Apple Watch is one source, and an app on it is another", async () => {
@@ -40,10 +41,11 @@ test("every Apple Watch is one source, and an app on it is another", async () =>
 
 test("workouts are grouped by kind, and their pauses do not count", async () => {
   const { store, source } = await iPhone(["workouts"]);
+  const sports = [4, 6, 8, 28, 31, 36, 39, 41, 43, 45, 48, 54, 61, 65, 67, 74, 78, 79, 82];
   const codes = {
     strength: [20, 50, 59],
-    aerobic: [13, 16, 24, 35, 37, 44, 46, 52, 60, 63, 64, 68, 70, 71, 73, 77],
-    other: [57, 3000, 9999],
+    aerobic: [13, 16, 24, 35, 37, 44, 46, 52, 60, 63, 64, 68, 70, 71, 73, 77].concat(sports),
+    other: [19, 29, 33, 57, 62, 66, 72, 80, 3000, 9999],
   };
   const all = Object.entries(codes).flatMap(([kind, own]) => own.map((code) => ({ kind, code })));
   store.put(all.map(({ code }) => sample("workout", 40, at(-1, "07:00"), 55, { code })));
@@ -154,4 +156,57 @@ test("a new limit removes nothing that was read, and leaves its own hour whole",
   expect(await stored("rhr")).toHaveLength(10);
   expect(await stored("steps")).toHaveLength(10);
   expect((await day(-2)).steps).toBe(1200);
+});
+
+test("a category whose request HealthKit cannot vouch for fails alone, and stays on", async () => {
+  const { store, source, refresh, stored } = await iPhone(["rhr", "steadiness"]);
+  store.put([pulse(0)]);
+  store.unsure = "walkingSteadiness";
+  await expect(refresh()).rejects.toThrow(/^Walking steadiness could not be read/);
+  expect(await stored("rhr")).toHaveLength(1);
+  expect(await source.readable()).toEqual(["rhr", "steadiness"]);
+});
+
+describe("RMSSD", () => {
+  const bothKinds = (day) => [
+    sample("hrvSdnn", 50, at(day, "03:00"), 1),
+    sample("hrvRmssd", 38, at(day, "03:00"), 1),
+  ];
+
+  test("is a series beside SDNN on iOS 27", async () => {
+    const { store, refresh, day } = await iPhone(["hrv"], { iosVersion: 27 });
+    const series = { "hrvSdnn|Apple Watch": 50, "hrvRmssd|Apple Watch": 38 };
+    for (const one of [-40, -20]) {
+      store.put(bothKinds(one));
+      await refresh();
+      expect((await day(one)).hrvSmallHours).toEqual(series);
+    }
+  });
+
+  test("is left alone after an update until it is asked for, and then comes whole", async () => {
+    const { store, source, refresh, stored } = await iPhone(["hrv"]);
+    store.put(overDays(-59, 0, bothKinds));
+    await refresh();
+    expect(await source.partlyAsked()).toEqual([]);
+    store.iosVersion = 27;
+    await refresh();
+    expect([await source.readable(), await source.partlyAsked()]).toEqual([["hrv"], ["hrv"]]);
+    expect(await stored("hrv")).toHaveLength(60);
+    await source.requestAccess(["hrv"]);
+    await refresh();
+    expect(await stored("hrv")).toHaveLength(120);
+  });
+
+  test("that is refused on its own keeps what was read, and catches up once allowed", async () => {
+    const { store, refresh, stored } = await iPhone(["hrv"], { iosVersion: 27 });
+    store.put(overDays(-9, 0, bothKinds));
+    await refresh();
+    store.refused = "hrvRmssd";
+    store.put(bothKinds(-8));
+    await refresh();
+    expect(await stored("hrv")).toHaveLength(21);
+    store.refused = false;
+    await refresh();
+    expect(await stored("hrv")).toHaveLength(22);
+  });
 });

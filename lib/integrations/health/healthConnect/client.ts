@@ -7,6 +7,7 @@ import {
 } from "react-native-health-connect";
 import { PlainError } from "@/lib/errors";
 import type { Span } from "@/lib/time/spans";
+import { inTime } from "../inTime";
 
 const NEEDS_UPDATE = SdkAvailabilityStatus.SDK_UNAVAILABLE_PROVIDER_UPDATE_REQUIRED;
 const STORE_PAGE = "market://details?id=com.google.android.apps.healthdata";
@@ -14,6 +15,10 @@ const QUOTA_WAITS_MS = [2000, 8000];
 
 /** Access was withdrawn, the app left the foreground, or a read reached too far back. */
 export class Refused extends PlainError {}
+
+/** A record that ends as it starts can be stored, and then fails every answer that holds it. */
+export const isUnreadable = (error: unknown) =>
+  /startTime must be before endTime/.test(String(error));
 
 export async function connect(): Promise<void> {
   const status = await getSdkStatus();
@@ -36,7 +41,7 @@ export async function openSettings(): Promise<void> {
 /** Makes one call, waiting a little for a quota that has run out. */
 export async function ask<T>(call: () => Promise<T>, waits = QUOTA_WAITS_MS): Promise<T> {
   try {
-    return await call();
+    return await inTime(call());
   } catch (error) {
     if ((error as { code?: string }).code === "PERMISSION_ERROR") {
       throw new Refused(

@@ -5,25 +5,26 @@ import {
   type RecordType,
 } from "react-native-health-connect";
 import type { Category } from "@/lib/contracts/health";
+import { DATES } from "@/lib/contracts/possible";
 import { currentMoment } from "@/lib/time/clock";
 import { DAY_MS } from "@/lib/time/days";
-import { joinSpans, type Span } from "@/lib/time/spans";
+import { widen, type Span } from "@/lib/time/spans";
 import type { Feed } from "../feeds";
-import { mergedFeed, mergedFrom } from "../merged";
-import { ask, between, Refused } from "./client";
-import { exerciseOf } from "./exercise";
+import { mergedFeed } from "../merged";
+import { ask, between, isUnreadable, Refused } from "./client";
 import {
   idOf,
   measureHrv,
   measureRestingHr,
   measureSleep,
   measureSteps,
+  measureWeight,
   measureWorkout,
   toSamples,
   type Measure,
   type RawRecord,
 } from "./samples";
-import { mergedSteps } from "./steps";
+import { mergedSteps, ONE_CALL_MS } from "./steps";
 
 export const RECORD_TYPES = {
   sleep: "SleepSession",
@@ -32,22 +33,22 @@ export const RECORD_TYPES = {
   steps: "Steps",
   exercise: "ExerciseSession",
   workouts: "ExerciseSession",
+  weight: "Weight",
 } as const satisfies Partial<Record<Category, RecordType>>;
 
 export type Offered = keyof typeof RECORD_TYPES;
 
 /** Without the history permission, an app reads from 30 days before it was first granted access. */
-const ALWAYS_READABLE_MS = 30 * DAY_MS;
+export const ALWAYS_READABLE_MS = 30 * DAY_MS;
 /** A record is found by its start, so a read looks back this far for a session still going on. */
 const LONGEST_SESSION_MS = 3 * DAY_MS;
 
-const widen = ({ start, end }: Span, by: number) => ({ start: start - by, end: end + by });
 const limit = async () => currentMoment().now - ALWAYS_READABLE_MS;
 
 function feedOf<Type extends RecordType>(
   type: Type,
   measure: (record: RecordResult<Type>) => Measure[],
-): Feed & { notBefore(): number } {
+): Feed & { notBefore(): number; firstIn(span: Span): Promise<number | null> } {
   type Found = RecordResult<Type> & RawRecord;
   /** Set by `oldest`, which every refresh calls before it reads history. */
   let notBefore = 0;
@@ -57,17 +58,25 @@ function feedOf<Type extends RecordType>(
     return records.flatMap((record) => toSamples(record, measure(record), timeZone));
   }
 
+  async function firstIn({ start, end }: Span): Promise<number | null> {
+    const options = { timeRangeFilter: between({ start, end }), ascendingOrder: true, pageSize: 1 };
+    try {
+      const { records } = await ask(() => readRecords(type, options));
+      const first = records[0] as { startTime?: string; time?: string } | undefined;
+      return first ? Date.parse(first.startTime ?? first.time!) : null;
+    } catch (error) {
+      if (!isUnreadable(error)) throw error;
+      // The first record cannot be read, so its day is found by halving.
+      if (end - start <= DAY_MS) return start;
+      const middle = Math.floor((start + end) / 2);
+      return (await firstIn({ start, end: middle })) ?? firstIn({ start: middle, end });
+    }
+  }
+
   async function firstFrom(start: number) {
-    const timeRangeFilter = {
-      operator: "after",
-      startTime: new Date(start).toISOString(),
-    } as const;
-    const { records } = await ask(() =>
-      readRecords(type, { timeRangeFilter, ascendingOrder: true, pageSize: 1 }),
-    );
+    const first = await firstIn({ start, end: DATES.end });
     notBefore = start;
-    const first = records[0] as { startTime?: string; time?: string } | undefined;
-    return first ? Date.parse(first.startTime ?? first.time!) : null;
+    return first;
   }
 
   const token = async () => (await ask(() => getChanges({ recordTypes: [type] }))).nextChangesToken;
@@ -75,6 +84,7 @@ function feedOf<Type extends RecordType>(
   return {
     limit,
     token,
+    firstIn,
     notBefore: () => notBefore,
     // The library never reports the history permission as granted, so the long read is tried.
     oldest: () =>
@@ -115,37 +125,33 @@ function feedOf<Type extends RecordType>(
   };
 }
 
-export function healthConnectFeeds(installId: string): Record<Offered, Feed> {
+function stepsFeed(installId: string): Feed {
+  const raw = feedOf(RECORD_TYPES.steps, measureSteps);
+  const changes: Feed["changes"] = (token) =>
+    raw.changes(token).catch(async (error: unknown) => {
+      if (!isUnreadable(error)) throw error;
+      // Only a new token gets past that record. The totals can still be read, so they are reread.
+      return { added: [], deleted: [], token: await raw.token(), more: false, unplaced: true };
+    });
+  return mergedFeed({ ...raw, changes }, async (span) => {
+    // Every empty hour comes back as a group of its own, so a long span is looked into first.
+    const isLong = span.end - span.start > ONE_CALL_MS;
+    const near = { start: Math.max(span.start - DAY_MS, raw.notBefore()), end: span.end + DAY_MS };
+    if (isLong && (await raw.firstIn(near)) === null) return [];
+    return mergedSteps(installId, span, raw.notBefore());
+  });
+}
+
+export function healthConnectFeeds(installId: string): Record<Category, Feed[]> {
   const nights = feedOf(RECORD_TYPES.sleep, measureSleep);
-  const steps = feedOf(RECORD_TYPES.steps, measureSteps);
-  const workouts = feedOf(RECORD_TYPES.workouts, measureWorkout);
-
-  async function exerciseAround(span: Span) {
-    const wanted = widen(span, LONGEST_SESSION_MS);
-    const nearby = await workouts.around(widen(wanted, LONGEST_SESSION_MS));
-    // Only these workouts are sure to have all their neighbours at hand.
-    const whole = nearby
-      .filter(({ start }) => start >= wanted.start && start < wanted.end)
-      .map(({ externalId }) => mergedFrom(externalId));
-    return exerciseOf(nearby, installId).filter(({ recordId }) => whole.includes(recordId!));
-  }
-
-  /** A workout that changes moves the cuts in its neighbours, so they count as changed too. */
-  async function changesWithNeighbours(token: string) {
-    const page = await workouts.changes(token);
-    const added = [page.added];
-    for (const span of joinSpans(page.added, 2 * LONGEST_SESSION_MS)) {
-      added.push(await workouts.around(widen(span, LONGEST_SESSION_MS)));
-    }
-    return { ...page, added: added.flat() };
-  }
-
   return {
-    sleep: { ...nights, around: (span) => nights.around(widen(span, LONGEST_SESSION_MS)) },
-    hrv: feedOf(RECORD_TYPES.hrv, measureHrv),
-    rhr: feedOf(RECORD_TYPES.rhr, measureRestingHr),
-    steps: mergedFeed(steps, (span) => mergedSteps(installId, span, steps.notBefore())),
-    exercise: mergedFeed({ ...workouts, changes: changesWithNeighbours }, exerciseAround),
-    workouts,
+    sleep: [{ ...nights, around: (span) => nights.around(widen(span, LONGEST_SESSION_MS)) }],
+    hrv: [feedOf(RECORD_TYPES.hrv, measureHrv)],
+    rhr: [feedOf(RECORD_TYPES.rhr, measureRestingHr)],
+    steps: [stepsFeed(installId)],
+    exercise: [],
+    workouts: [feedOf(RECORD_TYPES.workouts, measureWorkout)],
+    steadiness: [],
+    weight: [feedOf(RECORD_TYPES.weight, measureWeight)],
   };
 }

@@ -1,12 +1,15 @@
 import {
+  ExerciseSegmentType,
   ExerciseType,
   SleepStageType,
   type Metadata,
   type RecordResult,
 } from "react-native-health-connect";
-import type { SampleType, WorkoutKind } from "@/lib/contracts/health";
+import type { SampleType } from "@/lib/contracts/health";
 import { MINUTE_MS } from "@/lib/time/days";
+import { coveredMs } from "@/lib/time/spans";
 import type { SourceSample } from "../HealthSource";
+import { workoutKind } from "../workoutKinds";
 import { zoneWithOffset } from "./zones";
 
 type Offset = { totalSeconds: number } | null;
@@ -27,30 +30,10 @@ const ASLEEP: Partial<Record<number, SampleType>> = {
   [SleepStageType.REM]: "sleepRem",
 };
 
-const STRENGTH: number[] = [
-  ExerciseType.CALISTHENICS,
-  ExerciseType.STRENGTH_TRAINING,
-  ExerciseType.WEIGHTLIFTING,
-];
-
-const AEROBIC: number[] = [
-  ExerciseType.BIKING,
-  ExerciseType.BIKING_STATIONARY,
-  ExerciseType.DANCING,
-  ExerciseType.ELLIPTICAL,
-  ExerciseType.HIGH_INTENSITY_INTERVAL_TRAINING,
-  ExerciseType.HIKING,
-  ExerciseType.ROWING,
-  ExerciseType.ROWING_MACHINE,
-  ExerciseType.RUNNING,
-  ExerciseType.RUNNING_TREADMILL,
-  ExerciseType.STAIR_CLIMBING,
-  ExerciseType.STAIR_CLIMBING_MACHINE,
-  ExerciseType.SWIMMING_OPEN_WATER,
-  ExerciseType.SWIMMING_POOL,
-  ExerciseType.WALKING,
-  ExerciseType.WHEELCHAIR,
-];
+const EXERCISE_NAMES = new Map<number, string>(
+  Object.entries(ExerciseType).map(([name, code]) => [code, name]),
+);
+const IDLE: number[] = [ExerciseSegmentType.PAUSE, ExerciseSegmentType.REST];
 
 /** Health Connect names a source by its package. A change here starts a new HRV series. */
 const APP_NAMES: Partial<Record<string, string>> = {
@@ -63,9 +46,6 @@ const APP_NAMES: Partial<Record<string, string>> = {
   "com.withings.wiscale2": "Withings",
   "fi.polar.polarflow": "Polar Flow",
 };
-
-const kindOf = (exercise: number): WorkoutKind =>
-  STRENGTH.includes(exercise) ? "strength" : AEROBIC.includes(exercise) ? "aerobic" : "other";
 
 const spanOf = (from: string, to = from) => ({ start: Date.parse(from), end: Date.parse(to) });
 
@@ -115,6 +95,14 @@ export const measureSteps = ({ count, startTime, endTime }: RecordResult<"Steps"
   { type: "steps", value: count, unit: "count", ...spanOf(startTime, endTime) },
 ];
 
-export const measureWorkout = (session: RecordResult<"ExerciseSession">): Measure[] => [
-  { type: "workout", kind: kindOf(session.exerciseType), ...minutesOf(session) },
+export const measureWeight = ({ weight, time }: RecordResult<"Weight">): Measure[] => [
+  { type: "weight", value: weight.inKilograms, unit: "kg", ...spanOf(time) },
 ];
+
+export function measureWorkout(session: RecordResult<"ExerciseSession">): Measure[] {
+  const kind = workoutKind(EXERCISE_NAMES.get(session.exerciseType));
+  const pauses = session.segments?.filter(({ segmentType }) => IDLE.includes(segmentType)) ?? [];
+  const whole = minutesOf(session);
+  const value = whole.value - coveredMs(pauses.map(minutesOf)) / MINUTE_MS;
+  return [{ ...whole, type: "workout", kind, value }];
+}

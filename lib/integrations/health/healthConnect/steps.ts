@@ -10,7 +10,7 @@ import { zoneWithOffset } from "./zones";
 /** No two clocks are more than 26 hours apart, and the hours at both edges must come whole. */
 const MARGIN_MS = 28 * HOUR_MS;
 /** One call gives 5,000 groups at most. */
-const ONE_CALL_MS = 40 * DAY_MS;
+export const ONE_CALL_MS = 40 * DAY_MS;
 
 /** The offset, such as "+05:30" or "Z", is missing from the library's types. */
 type Group = AggregationGroupResult<"Steps"> & { zoneOffset?: string };
@@ -45,18 +45,17 @@ export async function mergedSteps(installId: string, span: Span, notBefore: numb
         timeRangeSlicer: { duration: "HOURS", length: 1 },
       }),
     );
-    // The library gives 0 steps for an hour that has no data.
-    const recorded = groups.filter(({ result }) => result.dataOrigins.length > 0);
+    // The library gives 0 steps for an hour that has no data, and older systems name no origins.
+    const recorded = groups.filter(({ result }) => result.COUNT_TOTAL > 0);
     counts.push(...recorded.map((group) => countOf(group, timeZone)));
     start = end;
   }
 
   // An app may keep today's count in one record that runs to midnight. Health Connect spreads it
-  // over all those hours, but the steps have been taken already.
-  const thisHour = { start: hourOf(now), end: hourOf(now) + HOUR_MS };
+  // over all those hours, but the steps have been taken already, so they join this hour's total.
   const soFar = counts.map((count) =>
     count.start > now && dayAt(count.start, timeZone) === dayAt(now, timeZone)
-      ? { ...count, ...thisHour }
+      ? { ...count, start: hourOf(now) }
       : count,
   );
   return stepHours(

@@ -16,12 +16,12 @@ import {
   type WorkoutSampleTyped,
 } from "@kingstinct/react-native-healthkit";
 import type { Category } from "@/lib/contracts/health";
-import { currentMoment } from "@/lib/time/clock";
-import { DAY_MS, HOUR_MS } from "@/lib/time/days";
-import type { Span } from "@/lib/time/spans";
-import { wallClock } from "@/lib/time/zones";
+import { groupBy, sumOf } from "@/lib/lists";
+import { HOUR_MS } from "@/lib/time/days";
+import { widen, type Span } from "@/lib/time/spans";
 import type { Feed } from "../feeds";
-import { mergedFeed, stepHourId, stepHours, type StepCount } from "../merged";
+import { LONGEST_COUNT_MS, mergedFeed, stepHours } from "../merged";
+import { ask } from "./client";
 import {
   measureAs,
   measureSleep,
@@ -32,16 +32,11 @@ import {
   type RawSample,
 } from "./samples";
 
-export const TYPES = {
-  sleep: "HKCategoryTypeIdentifierSleepAnalysis",
-  hrv: "HKQuantityTypeIdentifierHeartRateVariabilitySDNN",
-  rhr: "HKQuantityTypeIdentifierRestingHeartRate",
-  steps: "HKQuantityTypeIdentifierStepCount",
-  exercise: "HKQuantityTypeIdentifierAppleExerciseTime",
-  workouts: "HKWorkoutTypeIdentifier",
-  steadiness: "HKQuantityTypeIdentifierAppleWalkingSteadiness",
-  weight: "HKQuantityTypeIdentifierBodyMass",
-} as const satisfies Record<Category, ObjectTypeIdentifier>;
+const SLEEP = "HKCategoryTypeIdentifierSleepAnalysis";
+const QUANTITY = "HKQuantityTypeIdentifier";
+const STEPS = `${QUANTITY}StepCount`;
+
+type TypedFeed = Feed & { type: ObjectTypeIdentifier };
 
 const ALL = 0;
 const PAGE_SIZE = 2000;
@@ -68,9 +63,11 @@ const during = ({ start, end }: Span) => ({
 });
 
 function feedOf<Raw extends RawSample>(
-  { type, sorted, anchored }: Queries<Raw>,
+  { type, ...queries }: Queries<Raw>,
   measure: (raw: Raw) => Measure | undefined,
-): Feed {
+): TypedFeed {
+  const sorted: Queries<Raw>["sorted"] = (query) => ask(() => queries.sorted(query));
+  const anchored: Queries<Raw>["anchored"] = (query) => ask(() => queries.anchored(query));
   const convert = (samples: readonly Raw[]) =>
     samples.flatMap((raw) => {
       const measured = measure(raw);
@@ -78,6 +75,7 @@ function feedOf<Raw extends RawSample>(
     });
 
   return {
+    type,
     oldest: async () =>
       (await sorted({ limit: 1, ascending: true }))[0]?.startDate.getTime() ?? null,
     limit: async () =>
@@ -119,11 +117,11 @@ const quantityFeed = <Type extends QuantityTypeIdentifier>(
     measure,
   );
 
-const sleep = feedOf<CategorySampleTyped<typeof TYPES.sleep>>(
+const sleep = feedOf<CategorySampleTyped<typeof SLEEP>>(
   {
-    type: TYPES.sleep,
-    sorted: (query) => queryCategorySamples(TYPES.sleep, query),
-    anchored: (query) => queryCategorySamplesWithAnchor(TYPES.sleep, query),
+    type: SLEEP,
+    sorted: (query) => queryCategorySamples(SLEEP, query),
+    anchored: (query) => queryCategorySamplesWithAnchor(SLEEP, query),
   },
   measureSleep,
 );
@@ -131,7 +129,7 @@ const sleep = feedOf<CategorySampleTyped<typeof TYPES.sleep>>(
 // A workout is a proxy that crosses to Swift for each field, unless it is copied out.
 const workouts = feedOf<WorkoutSampleTyped>(
   {
-    type: TYPES.workouts,
+    type: "HKWorkoutTypeIdentifier",
     sorted: async (query) => (await queryWorkoutSamples(query)).map((proxy) => proxy.toJSON()),
     async anchored(query) {
       const page = await queryWorkoutSamplesWithAnchor(query);
@@ -141,46 +139,60 @@ const workouts = feedOf<WorkoutSampleTyped>(
   measureWorkout,
 );
 
-/**
- * HealthKit's own merge of phone and watch, by UTC hour, so that travel changes no id.
- * In a zone such as India's, midnight falls inside one of those hours, which is cut in two there.
- */
+/** HealthKit's own merge of phone and watch, by UTC hour, so that travel changes no id. */
 async function mergedSteps(installId: string, span: Span) {
-  const { timeZone } = currentMoment();
   const hourOf = (instant: number) => Math.floor(instant / HOUR_MS) * HOUR_MS;
   const hours = { start: hourOf(span.start), end: hourOf(span.end) + HOUR_MS };
-  const quarters = await queryStatisticsCollectionForQuantity(
-    TYPES.steps,
-    ["cumulativeSum"],
-    new Date(hours.start),
-    { minute: 15 },
-    { filter: during(hours), unit: "count" },
+  const { date } = during(widen(hours, LONGEST_COUNT_MS));
+  const filter = {
+    ...during(hours),
+    AND: [{ date: { ...date, strictStartDate: true, strictEndDate: true } }],
+  };
+  const sums = await ask(() =>
+    queryStatisticsCollectionForQuantity(
+      STEPS,
+      ["cumulativeSum"],
+      new Date(hours.start),
+      { minute: 15 },
+      { filter, unit: "count" },
+    ),
   );
-
-  const counts = quarters.flatMap(({ startDate, sumQuantity }): StepCount | [] => {
-    if (!startDate || !sumQuantity) return [];
-    const start = hourOf(startDate.getTime());
+  const counted = sums
+    .flatMap(({ startDate, sumQuantity }) =>
+      startDate && sumQuantity ? { start: startDate.getTime(), value: sumQuantity.quantity } : [],
+    )
     // A sample that lies across an edge brings a part of the hour beyond it.
-    if (start < hours.start || start >= hours.end) return [];
-    const hour = { start, end: start + HOUR_MS, value: sumQuantity.quantity };
-    const midnight = hour.end - (wallClock(hour.end, timeZone) % DAY_MS);
-    if (midnight <= start) return hour;
-    return startDate.getTime() < midnight
-      ? { ...hour, end: midnight }
-      : { ...hour, start: midnight, recordId: stepHourId(installId, start) };
-  });
+    .filter(({ start }) => start >= hours.start && start < hours.end);
+  const counts = Array.from(
+    groupBy(counted, ({ start }) => hourOf(start)),
+    ([start, quarters]) => {
+      return {
+        start,
+        end: start + HOUR_MS,
+        value: sumOf(quarters, ({ value }) => value),
+        quarters,
+      };
+    },
+  );
   return stepHours(installId, counts);
 }
 
-export const healthKitFeeds = (installId: string): Record<Category, Feed> => ({
-  sleep,
-  hrv: quantityFeed(TYPES.hrv, "ms", measureAs("hrvSdnn")),
-  rhr: quantityFeed(TYPES.rhr, "count/min", measureAs("restingHr")),
-  steps: mergedFeed(quantityFeed(TYPES.steps, "count", measureAs("steps")), (span) =>
-    mergedSteps(installId, span),
-  ),
-  exercise: quantityFeed(TYPES.exercise, "min", measureAs("exerciseMin")),
-  workouts,
-  steadiness: quantityFeed(TYPES.steadiness, "%", measureSteadiness),
-  weight: quantityFeed(TYPES.weight, "kg", measureAs("weight")),
+function stepsFeed(installId: string): TypedFeed {
+  const raw = quantityFeed(STEPS, "count", measureAs("steps"));
+  return { ...mergedFeed(raw, (span) => mergedSteps(installId, span)), type: STEPS };
+}
+
+/** An anchor holds its feeds' places in this order, so a new feed goes last. */
+export const healthKitFeeds = (installId: string): Record<Category, TypedFeed[]> => ({
+  sleep: [sleep],
+  hrv: [
+    quantityFeed(`${QUANTITY}HeartRateVariabilitySDNN`, "ms", measureAs("hrvSdnn")),
+    quantityFeed(`${QUANTITY}HeartRateVariabilityRMSSD`, "ms", measureAs("hrvRmssd")),
+  ],
+  rhr: [quantityFeed(`${QUANTITY}RestingHeartRate`, "count/min", measureAs("restingHr"))],
+  steps: [stepsFeed(installId)],
+  exercise: [quantityFeed(`${QUANTITY}AppleExerciseTime`, "min", measureAs("exerciseMin"))],
+  workouts: [workouts],
+  steadiness: [quantityFeed(`${QUANTITY}AppleWalkingSteadiness`, "%", measureSteadiness)],
+  weight: [quantityFeed(`${QUANTITY}BodyMass`, "kg", measureAs("weight"))],
 });

@@ -5,10 +5,11 @@ import {
   type SourceRevision,
   type WorkoutSample,
 } from "@kingstinct/react-native-healthkit";
-import type { SampleType, WorkoutKind } from "@/lib/contracts/health";
+import type { SampleType } from "@/lib/contracts/health";
 import { MINUTE_MS } from "@/lib/time/days";
 import { classifySteadiness } from "@/modules/walking-steadiness";
 import type { SourceSample } from "../HealthSource";
+import { workoutKind } from "../workoutKinds";
 
 /** What HealthKit's samples of every type have in common. */
 export interface RawSample {
@@ -21,40 +22,13 @@ export interface RawSample {
 
 export type Measure = Pick<SourceSample, "type" | "value" | "unit" | "kind" | "platformClass">;
 
-const ASLEEP: Partial<Record<number, SampleType>> = {
+const SLEEP_TYPES: Partial<Record<number, SampleType>> = {
+  [Sleep.inBed]: "timeInBed",
   [Sleep.asleepUnspecified]: "sleepAsleep",
   [Sleep.asleepCore]: "sleepCore",
   [Sleep.asleepDeep]: "sleepDeep",
   [Sleep.asleepREM]: "sleepRem",
 };
-
-const STRENGTH = [
-  Activity.coreTraining,
-  Activity.functionalStrengthTraining,
-  Activity.traditionalStrengthTraining,
-];
-
-const AEROBIC = [
-  Activity.cardioDance,
-  Activity.crossCountrySkiing,
-  Activity.cycling,
-  Activity.elliptical,
-  Activity.highIntensityIntervalTraining,
-  Activity.hiking,
-  Activity.jumpRope,
-  Activity.mixedCardio,
-  Activity.rowing,
-  Activity.running,
-  Activity.stairClimbing,
-  Activity.stairs,
-  Activity.swimming,
-  Activity.walking,
-  Activity.wheelchairRunPace,
-  Activity.wheelchairWalkPace,
-];
-
-const kindOf = (activity: Activity): WorkoutKind =>
-  STRENGTH.includes(activity) ? "strength" : AEROBIC.includes(activity) ? "aerobic" : "other";
 
 /** Apple's devices go by their kind, so that a new or renamed watch carries on the same series. */
 function sourceName({ source, productType }: SourceRevision): string {
@@ -77,9 +51,9 @@ export function toSample(raw: RawSample, measure: Measure): SourceSample {
   };
 }
 
-/** Undefined for time in bed or awake. */
+/** Undefined for time awake. */
 export function measureSleep(raw: RawSample & { value: number }): Measure | undefined {
-  const type = ASLEEP[raw.value];
+  const type = SLEEP_TYPES[raw.value];
   const value = (raw.endDate.getTime() - raw.startDate.getTime()) / MINUTE_MS;
   return type && { type, value, unit: "min" };
 }
@@ -91,7 +65,7 @@ export const measureWorkout = (
   type: "workout",
   value: workout.duration.quantity / 60,
   unit: "min",
-  kind: kindOf(workout.workoutActivityType),
+  kind: workoutKind(Activity[workout.workoutActivityType]),
 });
 
 /** HealthKit's percent runs from 0 to 1. */
