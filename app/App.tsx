@@ -3,8 +3,8 @@ import { useEffect } from "react";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { clearSharedFiles } from "@/lib/integrations/files/sharedFiles";
-import { ToastHost } from "@/lib/ui/primitives/Toast";
 import { ErrorBoundary } from "@/lib/ui/primitives/ErrorBoundary";
+import { TapShield } from "@/lib/ui/primitives/TapShield";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 import { PrivacyOnRequest } from "./PrivacyOnRequest";
@@ -17,12 +17,13 @@ export function App() {
     <GestureHandlerRootView style={[layout.fill, { backgroundColor: useColors().page }]}>
       <SafeAreaProvider>
         <StatusBar style="auto" />
-        <ToastHost>
-          <ErrorBoundary>
-            <SessionGate />
-          </ErrorBoundary>
-        </ToastHost>
+
+        <ErrorBoundary>
+          <SessionGate />
+        </ErrorBoundary>
+
         <PrivacyOnRequest />
+        <TapShield />
       </SafeAreaProvider>
     </GestureHandlerRootView>
   );

@@ -33,7 +33,7 @@ export function DeleteEverythingScreen() {
     deleteEverything,
     "Check that the phone has free space, then try again.",
   );
-  const confirmed = typed.trim().toUpperCase() === WORD;
+  const confirmed = typed.trim() === WORD;
 
   function submit() {
     setTried(true);
@@ -48,7 +48,7 @@ export function DeleteEverythingScreen() {
       <Points points={WHAT_GOES} />
       <Txt size="footnote" color="faint">
         {health.name} keeps its own data, and files that you have shared stay where you sent them.
-        If Evenkeel is on another phone too, remove it there.
+        If Evenkeel is on another phone too, open it there to remove that phone’s copy.
       </Txt>
       <ErrorBanner title="Nothing was deleted" error={error} />
       <Card>
@@ -56,7 +56,7 @@ export function DeleteEverythingScreen() {
           label={`Type ${WORD} to confirm`}
           value={typed}
           onChangeText={setTyped}
-          error={tried && !confirmed ? `Type the word ${WORD} first.` : undefined}
+          error={tried && !confirmed ? `Type ${WORD} in capitals first.` : undefined}
           autoCapitalize="characters"
           autoCorrect={false}
           autoComplete="off"

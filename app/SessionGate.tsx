@@ -1,13 +1,13 @@
-import { leaveAccount } from "@/lib/data/account/session";
+import { leaveAccount, replaceDatabase } from "@/lib/data/account/session";
 import { Syncer } from "@/lib/data/account/Syncer";
 import { AccountContext } from "@/lib/data/account/useAccount";
 import { useSession } from "@/lib/data/account/useSession";
 import { HealthRefresher } from "@/lib/data/health/HealthRefresher";
 import { loadOnboarding } from "@/lib/data/onboarding/progress";
 import { useQuery } from "@/lib/data/useQuery";
-import { countOf } from "@/lib/format/numbers";
-import { Stopped, Working } from "@/lib/ui/account/SessionStates";
+import { OtherDeletion, Stopped, UnreadableData, Working } from "@/lib/ui/account/SessionStates";
 import { Waiting } from "@/lib/ui/primitives/ScreenStates";
+import { ToastHost } from "@/lib/ui/primitives/Toast";
 import { Navigator } from "./Navigator";
 import { OnboardingScreen } from "./OnboardingScreen";
 import { SignInScreen } from "./SignInScreen";
@@ -32,16 +32,19 @@ export function SessionGate() {
     case "starting":
       return <Waiting />;
     case "signedOut":
-      return <SignInScreen notice={session.notice} />;
+      return <SignInScreen {...session} />;
     case "restoring":
-      return session.count === 0 ? (
-        <Working title="Checking your account" detail="Anything saved in it comes to this phone." />
-      ) : (
+      return (
         <Working
-          title="Restoring your data"
-          detail={`${countOf(session.count, "record")} so far.`}
+          title="Checking your account"
+          detail="Anything saved in it comes to this phone, the newest days first."
+          onSignOut={leaveAccount}
         />
       );
+    case "otherDeletion":
+      return <OtherDeletion onContinue={retry} onSignOut={leaveAccount} />;
+    case "unreadable":
+      return <UnreadableData onRestore={replaceDatabase} onRetry={retry} onSignOut={leaveAccount} />;
     case "deleting":
       return (
         <Working title="Deleting everything" detail="First on the server, then on this phone." />
@@ -52,7 +55,7 @@ export function SessionGate() {
       return (
         <AccountContext key={session.account.db.id} value={session.account}>
           <Syncer>
-            <SignedIn />
+            <ToastHost><SignedIn /></ToastHost>
           </Syncer>
         </AccountContext>
       );

@@ -1,5 +1,6 @@
+import { useState } from "react";
 import { signIn } from "@/lib/auth/auth";
-import type { Notice } from "@/lib/data/account/session";
+import { removeFromPhone, type Notice } from "@/lib/data/account/session";
 import { useAction } from "@/lib/data/useAction";
 import { AppName } from "@/lib/ui/account/AppName";
 import { CentredPage } from "@/lib/ui/account/CentredPage";
@@ -8,7 +9,9 @@ import { SignInButton } from "@/lib/ui/account/SignInButton";
 import { Banner, ErrorBanner } from "@/lib/ui/primitives/Banner";
 import { Button } from "@/lib/ui/primitives/Button";
 import { Txt } from "@/lib/ui/primitives/Txt";
+import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
 import { Disclaimer } from "@/lib/ui/settings/Disclaimer";
+import { PrivacyLink } from "@/lib/ui/settings/PrivacyLink";
 
 const PROMISES: Point[] = [
   {
@@ -33,7 +36,7 @@ const NOTICES = {
     tone: "neutral",
     title: "Please sign in again",
     message:
-      "Your session has ended. Unless you deleted your account, your data is waiting here and syncs once you are in.",
+      "Your session has ended. Your data is waiting here, and syncs once you are in. If you deleted your account on another phone, remove its data from this one too.",
   },
   deleted: {
     tone: "good",
@@ -44,11 +47,31 @@ const NOTICES = {
     tone: "caution",
     title: "Sign in to finish deleting",
     message:
-      "Your data is gone from this phone, but your session ended before the server confirmed. Sign in with the same account to delete whatever is left there. If nothing is, you start afresh.",
+      "Your data is gone from this phone, but your session ended before the server confirmed. Sign in with the same account to delete whatever is left there.",
   },
 } as const satisfies Record<Notice, unknown>;
 
-export function SignInScreen({ notice }: { notice: Notice | null }) {
+function RemoveKeptData({ uids }: { uids: string[] }) {
+  const [isAsking, setAsking] = useState(false);
+  const { run, busy, error } = useAction(removeFromPhone, "Unlock the phone and try again.");
+  const whose = uids.length === 1 ? "the account that was" : `the ${uids.length} accounts that were`;
+  return (
+    <>
+      <Button look="quiet" label="Remove data from this phone" onPress={() => setAsking(true)} />
+      {isAsking && (
+        <ConfirmSheet
+          title="Remove data from this phone?"
+          message={`This removes all that Evenkeel keeps here for ${whose} signed in. Changes that were not yet synced are lost. Nothing on the server is deleted.`}
+          confirm={{ label: "Remove it", busy, onPress: () => run(uids) }}
+          cancel={{ label: "Keep it", onPress: () => setAsking(false) }}
+          error={error}
+        />
+      )}
+    </>
+  );
+}
+
+export function SignInScreen({ notice, kept }: { notice: Notice | null; kept: string[] }) {
   const { run, busy, error } = useAction(signIn, "Check your connection, then try again.");
   const footer = (
     <>
@@ -58,6 +81,8 @@ export function SignInScreen({ notice }: { notice: Notice | null }) {
       ) : (
         <SignInButton onPress={run} />
       )}
+      {kept.length > 0 && !busy && <RemoveKeptData uids={kept} />}
+      <PrivacyLink />
       <Disclaimer />
     </>
   );

@@ -13,6 +13,12 @@ const RELEASES = ["1.0.0"];
 const KEY = "5a".repeat(32);
 /** Worked out at the time of export, so a later release may give other values in the same fields. */
 const DERIVED = ["baselines", "classifications", "publishedReferences", "targets"];
+/** A workout's row is made again from its sample, and a migration may queue or reread something. */
+const WITHOUT_BOOKKEEPING = {
+  workouts: ({ id, ...row }) => row,
+  importCursors: ({ unreadStart, unreadEnd, ...row }) => row,
+  install: ({ lastChangeNo, lastChangedAt, ...row }) => row,
+};
 
 describe.each(RELEASES)("what release %s stored", (release) => {
   const exported = JSON.parse(
@@ -40,9 +46,10 @@ describe.each(RELEASES)("what release %s stored", (release) => {
     const { tables } = JSON.parse(text);
     for (const [name, rows] of Object.entries(exported.tables)) {
       expect([name, rows.length > 0]).toEqual([name, true]);
-      // A workout's row is made from its sample, and gets a new id each time.
-      const kept = name === "workouts" ? rows.map(({ id, ...row }) => row) : rows;
-      if (!DERIVED.includes(name)) expect(tables[name]).toMatchObject(kept);
+      const kept = rows.map(WITHOUT_BOOKKEEPING[name] ?? ((row) => row));
+      // A typed weight has become a weigh-in, after those that there were.
+      const now = name === "weighIns" ? tables[name].slice(0, rows.length) : tables[name];
+      if (!DERIVED.includes(name)) expect(now).toMatchObject(kept);
       expect(Object.keys(tables[name][0])).toEqual(expect.arrayContaining(Object.keys(rows[0])));
     }
   });

@@ -7,6 +7,8 @@ const listeners = new Set<(uid: string | null) => void>();
 
 export const currentUid = () => localStorage.getItem(uidKey(localStorage.getItem(SESSION_KEY)));
 
+export const platformSubject = async () => localStorage.getItem(SESSION_KEY);
+
 const announce = () => listeners.forEach((listener) => listener(currentUid()));
 
 export function watchAccount(listener: (uid: string | null) => void): () => void {

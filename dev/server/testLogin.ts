@@ -13,6 +13,7 @@ const sheet = previewChoice("Sign-in", {
 export const network = previewChoice("Server", {
   online: "Answers",
   offline: "Cannot be reached",
+  hangs: "Never answers",
   repliesLost: "Works, but its replies are lost",
 });
 

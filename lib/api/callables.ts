@@ -1,6 +1,7 @@
 import { httpsCallable, type FunctionsError } from "firebase/functions";
 import type { Firebase } from "@/lib/auth/firebase";
 import { Refusal, refusalSchema, type Server } from "@/lib/contracts/sync";
+import { answeredInTime } from "./timeLimit";
 
 const SESSION_ENDED = [
   "functions/unauthenticated",
@@ -19,22 +20,20 @@ function asRefusal({ code, details, message }: FunctionsError): Refusal | null {
 }
 
 export function callables(firebase: () => Firebase): Server {
-  const callable =
-    <Request, Reply>(name: keyof Server) =>
-    async (request: Request) => {
-      const { auth, functions } = firebase();
-      try {
-        await auth.authStateReady();
-        // When it cannot refresh the token, the SDK calls without one, which looks like a sign-out.
-        await auth.currentUser?.getIdToken();
-        return (await httpsCallable<Request, Reply>(functions, name)(request)).data;
-      } catch (error) {
-        throw asRefusal(error as FunctionsError) ?? error;
-      }
-    };
+  async function call<Reply>(name: keyof Server, request: object) {
+    const { auth, functions } = firebase();
+    try {
+      await auth.authStateReady();
+      // When it cannot refresh the token, the SDK calls without one, which looks like a sign-out.
+      await auth.currentUser?.getIdToken();
+      return (await httpsCallable<object, Reply>(functions, name)(request)).data;
+    } catch (error) {
+      throw asRefusal(error as FunctionsError) ?? error;
+    }
+  }
   return {
-    syncPush: callable("syncPush"),
-    userData: callable("userData"),
-    deleteAll: callable("deleteAll"),
+    syncPush: (request) => answeredInTime(call("syncPush", request)),
+    userData: (request) => answeredInTime(call("userData", request)),
+    deleteAll: (request) => answeredInTime(call("deleteAll", request)),
   };
 }

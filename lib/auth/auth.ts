@@ -2,6 +2,17 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 import { onAuthStateChanged, signInWithCredential } from "firebase/auth";
 import { firebase } from "@/lib/auth/firebase";
 import { platformAccount } from "@/lib/auth/platformAccount";
+import { PlainError } from "@/lib/errors";
+
+/** Why Firebase refuses a sign-in, where a better connection would not help. */
+const CAUSES: Record<string, string> = {
+  "auth/user-disabled":
+    "This account has been disabled. Ask Evenkeel’s support, through its page in the app store, to open it again.",
+  "auth/too-many-requests": "There have been too many tries. Wait a few minutes, then try again.",
+  "auth/invalid-credential":
+    "The server did not accept this phone’s proof of who you are. Try again.",
+  "auth/operation-not-allowed": "Evenkeel’s server has this way of signing in switched off.",
+};
 
 const LAST_UID_KEY = "signedIn";
 const ignore = () => undefined;
@@ -34,7 +45,17 @@ export function watchAccount(listener: (uid: string | null) => void): () => void
 /** Shows the platform's sign-in sheet. Cancelling it is no failure. */
 export async function signIn(): Promise<void> {
   const credential = await platformAccount.askForCredential();
-  if (credential) await signInWithCredential(firebase().auth, credential);
+  if (!credential) return;
+  await signInWithCredential(firebase().auth, credential).catch((error: { code: string }) => {
+    throw error.code in CAUSES ? new PlainError(CAUSES[error.code]) : error;
+  });
+}
+
+/** Apple's or Google's id for whoever is signed in. */
+export async function platformSubject(): Promise<string | null> {
+  const { auth } = firebase();
+  await auth.authStateReady();
+  return auth.currentUser?.providerData[0]?.uid ?? null;
 }
 
 /** The account's database and queue stay on the phone for its next sign-in. */

@@ -20,3 +20,4 @@ export const profileSchema = z.object({
 export type Profile = z.infer<typeof profileSchema>;
 export type Sex = Profile["sex"];
 export type UnitSystem = Profile["unitSystem"];
+export const PROFILE_FIELDS = profileSchema.keyof().options;

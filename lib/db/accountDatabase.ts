@@ -5,7 +5,7 @@ import { openDatabaseAsync } from "expo-sqlite";
 import { PlainError } from "@/lib/errors";
 import { excludeFromBackup } from "@/modules/backup-exclusion";
 import type { Connection } from "./connection";
-import { openDatabase, type Database } from "./database";
+import { named, openDatabase, Unreadable, type Database } from "./database";
 import { expoConnection } from "./expoConnection";
 
 /** Where an account's data lies. The folder holds the database and SQLite's journal. */
@@ -23,7 +23,9 @@ async function placeOf(uid: string): Promise<Place> {
 function inKeychain<T>(work: () => T): T {
   try {
     return work();
-  } catch {
+  } catch (error) {
+    // Android's words for a stored key that its Keystore can no longer open.
+    if (String(error).includes("Could not decrypt")) throw new Unreadable();
     throw new PlainError("The key to your data is out of reach. Unlock your phone and try again.");
   }
 }
@@ -31,10 +33,12 @@ function inKeychain<T>(work: () => T): T {
 /** Synchronous, so that two opens at once cannot make two keys. */
 function keyFor({ folder, keyName }: Place): string {
   const kept = inKeychain(() => Keychain.getItem(keyName));
-  if (kept !== null && folder.exists) return kept;
+  if (folder.exists) {
+    if (kept === null) throw new Unreadable();
+    return kept;
+  }
 
-  // Nothing can read a file whose key is gone, and a key without a file is an earlier install's.
-  if (folder.exists) folder.delete();
+  // A key without a file is an earlier install's.
   const bytes = getRandomValues(new Uint8Array(32));
   const key = Array.from(bytes, (byte) => byte.toString(16).padStart(2, "0")).join("");
   const keychainAccessible = Keychain.WHEN_UNLOCKED_THIS_DEVICE_ONLY;
@@ -66,10 +70,7 @@ export async function openAccountDatabase(uid: string): Promise<Database> {
     return await openDatabase(sql, uid);
   } catch (error) {
     await sql.close();
-    if (!String(error).includes("file is not a database")) throw error;
-    throw new PlainError(
-      "The data on this phone is damaged. Reinstall Evenkeel to get your account’s copy back.",
-    );
+    throw named(error);
   }
 }
 

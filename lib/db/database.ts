@@ -22,6 +22,19 @@ export interface Database {
   close(): Promise<void>;
 }
 
+/** The database's file is damaged, or its key is gone. */
+export class Unreadable extends PlainError {
+  override message = "The data on this phone can no longer be read.";
+}
+
+/** Names those of SQLite's failures that the user can act on. */
+export function named(error: unknown): unknown {
+  // The query builder wraps SQLite's error in one of its own.
+  const cause = String((error as Error | null)?.cause ?? error);
+  if (/is not a database|image is malformed|malformed database/.test(cause)) return new Unreadable();
+  return cause.includes("database or disk is full") ? new StorageFull() : error;
+}
+
 async function atomically<T>(sql: Connection, work: () => Promise<T>): Promise<T> {
   await sql.exec("begin");
   try {
@@ -31,9 +44,7 @@ async function atomically<T>(sql: Connection, work: () => Promise<T>): Promise<T
   } catch (error) {
     // After some errors, such as a full disk, SQLite has rolled back already.
     await sql.exec("rollback").catch(() => undefined);
-    // The query builder wraps SQLite's error in one of its own.
-    const cause = String((error as Error | null)?.cause ?? error);
-    throw cause.includes("database or disk is full") ? new StorageFull() : error;
+    throw named(error);
   }
 }
 

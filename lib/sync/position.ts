@@ -21,8 +21,10 @@ const positionSchema = z.object({
   /** It has also answered for those up to `upTo` that are filed before the UTC day `fromDay`. */
   round: z.object({ upTo: z.int(), fromDay: z.int() }).nullable(),
   anyRefused: z.boolean(),
-  /** When the queue was last emptied. */
+  /** When a push and a pull last both ended. */
   syncedAt: z.number().nullable(),
+  /** The app's version at the last sync. */
+  release: z.string().optional(),
 });
 export type Position = z.infer<typeof positionSchema>;
 

@@ -1,7 +1,10 @@
-import { BATCH_LIMIT, syncRecordSchema } from "@/lib/contracts/sync";
+import app from "@/app.json";
+import { BATCH_LIMIT } from "@/lib/contracts/sync";
+import { checkRecords } from "@/lib/contracts/syncRecord";
 import { lastChangeNo } from "@/lib/db/changes";
+import { followClock } from "@/lib/db/followClock";
+import { askAgainForSkipped, readPullState, savePullState } from "@/lib/db/pullState";
 import { planBatches, readBatch, type Batch } from "@/lib/db/queue";
-import { currentMoment } from "@/lib/time/clock";
 import { readPosition, savePosition, type Position, type Queue } from "./position";
 
 /** This many changes are sorted by day at a time: over a year of a watch's samples. */
@@ -11,16 +14,18 @@ const ROUND_SIZE = 100_000;
 async function send({ uid, db, server }: Queue, batch: Batch) {
   const read = await db.transaction((tx) => readBatch(tx, batch));
   // One endless number or oversized text would fail the whole call before the server saw it.
-  const records = read.filter((record) => syncRecordSchema.safeParse(record).success);
-  const { accepted } = await server.syncPush({ account: uid, records });
+  const { records } = checkRecords(read);
+  const { pulledUpTo } = await db.transaction(readPullState);
+  const { accepted, since } = await server.syncPush({ account: uid, records, since: pulledUpTo });
+  await db.transaction((tx) => savePullState(tx, { pulledUpTo: since }));
   return accepted.length === read.length;
 }
 
-interface Options {
+export interface SyncOptions {
   /** Once it is aborted, nothing more is sent or saved. */
   signal?: AbortSignal;
-  /** Called after each batch. */
-  onSent?: () => void;
+  /** Called after each batch, and when a restore begins. */
+  onProgress?: () => void;
   batchSize?: number;
 }
 
@@ -28,32 +33,42 @@ interface Options {
  * Sends all that waits. The queue is the rows themselves, by change number, and the position moves
  * only after the server has answered, so a stop at any point loses nothing. Run one at a time.
  */
-export async function pushQueue(queue: Queue, options: Options = {}): Promise<void> {
-  const { signal, onSent, batchSize = BATCH_LIMIT } = options;
+export async function pushQueue(queue: Queue, options: SyncOptions = {}): Promise<void> {
+  const { uid, db, server } = queue;
+  const { signal, onProgress, batchSize = BATCH_LIMIT } = options;
   let position = await readPosition(queue);
-  const move = (to: Partial<Position>) => savePosition(queue, (position = { ...position, ...to }));
+  async function move(to: Partial<Position>) {
+    if (!signal?.aborted) await savePosition(queue, (position = { ...position, ...to }));
+  }
 
-  while (!signal?.aborted) {
+  const { clock } = await server.syncPush({ account: uid, records: [] });
+  const offset = clock.now - Date.now();
+  const last = await db.transaction(async (tx) => {
+    await followClock(tx, clock, offset, position.sent);
+    return lastChangeNo(tx);
+  });
+
+  // What one release could not send or store, the next may.
+  if (position.release !== app.expo.version) {
+    await db.transaction(askAgainForSkipped);
+    const again = position.anyRefused && { sent: 0, round: null, anyRefused: false };
+    await move({ release: app.expo.version, ...again });
+  }
+
+  while (!signal?.aborted && position.sent < last) {
     const { sent, round } = position;
-    const last = await queue.db.transaction(lastChangeNo);
-    if (sent >= last) return;
     const upTo = round?.upTo ?? Math.min(last, sent + ROUND_SIZE);
     const stretch = { after: sent, upTo, fromDay: round?.fromDay ?? null };
 
-    for (const batch of await queue.db.transaction((tx) => planBatches(tx, stretch, batchSize))) {
-      const allTaken = await send(queue, batch);
+    for (const batch of await db.transaction((tx) => planBatches(tx, stretch, batchSize))) {
       if (signal?.aborted) return;
+      const allTaken = await send(queue, batch);
       await move({
         round: batch.lastDay === null ? null : { upTo, fromDay: batch.lastDay },
         anyRefused: position.anyRefused || !allTaken,
       });
-      onSent?.();
+      onProgress?.();
     }
-    if (signal?.aborted) return;
-    await move({
-      sent: upTo,
-      round: null,
-      ...(upTo === last && { syncedAt: currentMoment().now }),
-    });
+    await move({ sent: upTo, round: null });
   }
 }

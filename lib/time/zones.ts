@@ -1,4 +1,7 @@
+import { findZone, type OffsetAt } from "@/lib/contracts/timeZone";
 import { DAY_MS, HOUR_MS, type Day } from "./days";
+
+export { isTimeZone } from "@/lib/contracts/timeZone";
 
 /** An instant, and the zone that the phone is in. */
 export interface Moment {
@@ -9,7 +12,7 @@ export interface Moment {
 }
 
 interface Zone {
-  format: Intl.DateTimeFormat;
+  offsetAt: OffsetAt;
   /** By UTC week: its one offset, or null in a week with a clock change. */
   offsets: Map<number, number | null>;
 }
@@ -18,36 +21,11 @@ const WEEK_MS = 7 * DAY_MS;
 const zones = new Map<string, Zone>();
 
 function addZone(timeZone: string): Zone {
-  const format = new Intl.DateTimeFormat("en-US", {
-    timeZone,
-    hour12: false,
-    year: "numeric",
-    month: "numeric",
-    day: "numeric",
-    hour: "numeric",
-    minute: "numeric",
-    second: "numeric",
-  });
-  const zone = { format, offsets: new Map() };
+  const offsetAt = findZone(timeZone);
+  if (!offsetAt) throw new RangeError(`${timeZone} is no time zone.`);
+  const zone = { offsetAt, offsets: new Map() };
   zones.set(timeZone, zone);
   return zone;
-}
-
-function offsetAt({ format }: Zone, instant: number): number {
-  const [month, day, year, hour, minute, second] = format
-    .format(instant)
-    .match(/\d+/g)!
-    .map(Number);
-  const wall = Date.UTC(year!, month! - 1, day, hour! % 24, minute, second);
-  return wall - Math.floor(instant / 1000) * 1000;
-}
-
-export function isTimeZone(name: string): boolean {
-  try {
-    return Boolean(zones.get(name) ?? addZone(name));
-  } catch {
-    return false;
-  }
 }
 
 /** What a clock in the zone shows at the instant, as milliseconds since its own 1970. */
@@ -56,11 +34,11 @@ export function wallClock(instant: number, timeZone: string): number {
   const week = Math.floor(instant / WEEK_MS);
   let offset = zone.offsets.get(week);
   if (offset === undefined) {
-    const first = offsetAt(zone, week * WEEK_MS);
-    offset = first === offsetAt(zone, (week + 1) * WEEK_MS) ? first : null;
+    const first = zone.offsetAt(week * WEEK_MS);
+    offset = first === zone.offsetAt((week + 1) * WEEK_MS) ? first : null;
     zone.offsets.set(week, offset);
   }
-  return instant + (offset ?? offsetAt(zone, instant));
+  return instant + (offset ?? zone.offsetAt(instant));
 }
 
 export const dayAt = (instant: number, timeZone: string): Day =>

@@ -31,13 +31,13 @@ service cloud.firestore {
       }
 
       // Every other field, role and entitlements among them, is the server's to add, change or remove.
-      // A time far ahead would win over every later change.
+      // A time that lies ahead would win over later changes.
       function writesOnlyProfile(before) {
         let after = request.resource.data;
         return after.diff(before).affectedKeys().hasOnly(['profile', 'profileChangedAt'])
           && isProfile(after.profile)
           && after.profileChangedAt is int && after.profileChangedAt >= 0
-          && after.profileChangedAt <= (request.time + duration.value(1, 'd')).toMillis();
+          && after.profileChangedAt <= request.time.toMillis();
       }
 
       allow get: if isOwner();
@@ -45,6 +45,14 @@ service cloud.firestore {
       allow update: if isOwner() && writesOnlyProfile(resource.data);
 
       match /days/{date} {
+        allow read: if isOwner();
+      }
+
+      match /days/{date}/parts/{group} {
+        allow read: if isOwner();
+      }
+
+      match /dayChoices/{id} {
         allow read: if isOwner();
       }
 

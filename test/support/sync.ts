@@ -5,12 +5,13 @@ import { CATEGORY_OF_TYPE } from "@/lib/contracts/health";
 import { storeDelivery } from "@/lib/data/health/storeDelivery";
 import { findProfile } from "@/lib/db/profile";
 import { recomputeDays } from "@/lib/db/recomputeDays";
+import { dayChoices } from "@/lib/db/schema/choices";
 import { dailySummaries, workouts } from "@/lib/db/schema/days";
 import { healthSamples } from "@/lib/db/schema/samples";
 import { insertWeighIn, readWeighIns } from "@/lib/db/weighIns";
 import { measure } from "@/lib/domain/body/measures";
 import { readQueueStatus } from "@/lib/sync/queueStatus";
-import { restore } from "@/lib/sync/restore";
+import { sync } from "@/lib/sync/sync";
 import { DAY_MS } from "@/lib/time/days";
 import { endpoints } from "@/services/functions/src/endpoints";
 
@@ -46,6 +47,7 @@ export function sampleRecord(day, id, changedAt = 1, more = {}) {
 
 const weighInOf = (weightKg, takenAt = NOON) => ({
   ...measure({ weightKg, impedanceOhm: 500 }, { sex: "male", ageYears: 30, heightCm: 180 }),
+  origin: "scale",
   takenAt,
   timeZone: "Europe/Berlin",
 });
@@ -88,6 +90,7 @@ export const contentsOf = ({ db }) =>
     return {
       profile: await findProfile(tx),
       weighIns: await readWeighIns(tx),
+      choices: await rows(dayChoices, dayChoices.day, dayChoices.choice),
       samples: await rows(healthSamples, healthSamples.externalId),
       days: await rows(dailySummaries, dailySummaries.day),
       workouts: await rows(workouts, workouts.day, workouts.kind, workouts.minutes),
@@ -98,16 +101,16 @@ export const queueStatus = (phone) => phone.db.transaction((tx) => readQueueStat
 
 export async function restoredPhone(server, uid = "owner") {
   const phone = await phoneOf(uid, server);
-  await restore(phone);
+  await sync(phone);
   return phone;
 }
 
 /** Every page of `userData`, joined. */
-export async function recordsOn(server, account = "owner") {
+export async function recordsOn(server, account = "owner", since = undefined) {
   let records = [];
   let cursor = null;
   do {
-    const page = await server.userData({ account, cursor });
+    const page = await server.userData({ account, cursor, since });
     [records, cursor] = [records.concat(page.records), page.next];
   } while (cursor);
   return records;

@@ -1,16 +1,17 @@
-import { isOffline } from "@/lib/api/network";
+import AsyncStorage from "@react-native-async-storage/async-storage";
 import { server } from "@/lib/api/server";
 import { signOut, watchAccount } from "@/lib/auth/auth";
-import { platformAccount } from "@/lib/auth/platformAccount";
 import { isRefusal } from "@/lib/contracts/sync";
-import { openAccountDatabase } from "@/lib/db/accountDatabase";
-import type { Database } from "@/lib/db/database";
-import { explain, PlainError } from "@/lib/errors";
+import { endReminder } from "@/lib/data/reminder/reminder";
+import { eraseAccountDatabase, openAccountDatabase } from "@/lib/db/accountDatabase";
+import { Unreadable, type Database } from "@/lib/db/database";
+import { explain } from "@/lib/errors";
 import { clearSharedFiles } from "@/lib/integrations/files/sharedFiles";
 import { openHealthSource } from "@/lib/integrations/health/openHealthSource";
 import { oneAtATime } from "@/lib/oneAtATime";
-import { restore } from "@/lib/sync/restore";
-import { abandonDeletion, finishDeletion, pendingDeletion, saveDeletionIntent } from "./deletion";
+import { restoreNewest } from "@/lib/sync/sync";
+import * as deletion from "./deletion";
+import { keptAccounts, noteSession, wipeFromPhone } from "./keptAccounts";
 import type { Account } from "./useAccount";
 
 /** Why the user is back at Sign-in, when they did not sign out themselves. */
@@ -19,17 +20,20 @@ export type Notice = "expired" | "deleted" | "deletedHere";
 export type SessionStep = "start" | "open" | "restore" | "delete";
 
 export type Session =
-  | { state: "starting" | "deleting" }
-  | { state: "signedOut"; notice: Notice | null }
-  | { state: "restoring"; count: number }
+  | { state: "starting" | "restoring" | "deleting" }
+  /** `kept` names the accounts whose data Sign-in offers to remove from the phone. */
+  | { state: "signedOut"; notice: Notice | null; kept: string[] }
+  /** Someone has just signed in, and another account's deletion has not ended. */
+  | { state: "otherDeletion" }
+  | { state: "unreadable" }
   | { state: "ready"; account: Account }
   | { state: "failed"; step: SessionStep; message: string };
 
 const IF_IT_FAILS: Record<SessionStep, string> = {
   start: "This phone’s storage could not be read. Try again, or restart the phone.",
-  open: "Nothing has been lost. Check that the phone is unlocked and has free space, then try again.",
+  open: "Check that the phone is unlocked and has free space, then try again.",
   restore:
-    "Evenkeel has to fetch what your account holds before it starts on this phone. Check your connection and try again; it goes on where it stopped.",
+    "Evenkeel has to fetch what your account holds before it starts on this phone, and the server did not answer. Check your connection and try again; it goes on where it stopped.",
   delete: "Some of your data is still on this phone. Unlock the phone and try again.",
 };
 
@@ -38,14 +42,35 @@ let watcher: ((session: Session) => void) | null = null;
 /** Undefined until Firebase has said who is signed in. */
 let signedIn: string | null | undefined;
 let db: Database | null = null;
-let notice: Notice | null = null;
-/** Good for five minutes and one use, so it is never stored. */
-let appleCode: string | null = null;
+/** What happened last, which decides what the user is told next. */
+let lastEvent: "signedIn" | "left" | "deleted" | "foundUnreadable" | null = null;
 let attempt = new AbortController();
+
+async function atSignIn(): Promise<Session> {
+  await endReminder().catch(() => undefined);
+  clearSharedFiles();
+  const { ended, synced } = await keptAccounts();
+  const hasExpired = ended.length > 0 && lastEvent !== "left";
+  const [unfinished] = await deletion.pendingDeletions();
+  const otherwise = unfinished ? "deletedHere" : hasExpired ? "expired" : null;
+  const kept = hasExpired ? ended : [...new Set([...ended, ...synced])];
+  return { state: "signedOut", notice: lastEvent === "deleted" ? "deleted" : otherwise, kept };
+}
+
+/** Damage deep in a file shows only when a query meets it. */
+const watchedForDamage = (opened: Database): Database => ({
+  ...opened,
+  transaction: (work) =>
+    opened.transaction(work).catch((error) => {
+      if (error instanceof Unreadable && db === opened) startOver("foundUnreadable");
+      throw error;
+    }),
+});
 
 /** Closes what is open, and goes to where the account and any pending deletion lead. */
 const settle = oneAtATime(async () => {
   const { signal } = attempt;
+  const aborted = new Promise((resolve) => signal.addEventListener("abort", resolve));
   const show = (session: Session) => void (signal.aborted || watcher?.(session));
   const uid = signedIn;
   let step: SessionStep = "start";
@@ -55,36 +80,40 @@ const settle = oneAtATime(async () => {
     await open?.close();
     if (uid === undefined) return;
 
-    const deletion = await pendingDeletion();
-    if (deletion && (uid === null || uid === deletion.uid)) {
-      step = "delete";
-      const isSignedIn = uid !== null;
-      if (isSignedIn) show({ state: "deleting" });
-      const isGone = await finishDeletion(deletion, { isSignedIn, appleCode });
-      notice = isGone ? "deleted" : "deletedHere";
-      return show({ state: "signedOut", notice });
+    if ((await deletion.pendingDeletions()).length > 0) step = "delete";
+    const own = uid && (await deletion.deletionOf(uid));
+    if (own) {
+      show({ state: "deleting" });
+      await deletion.deleteOnServer(own);
     }
-    if (uid === null) {
-      clearSharedFiles();
-      return show({ state: "signedOut", notice });
-    }
+    if (await deletion.wipeDeleted()) lastEvent = "deleted";
+    if (own || uid === null) return show(await atSignIn());
 
-    appleCode = null;
     step = "open";
-    if (deletion) await abandonDeletion(deletion);
+    const after = lastEvent;
+    lastEvent = null;
+    await noteSession(uid, true);
+    if (after === "foundUnreadable") throw new Unreadable();
+    if (after === "signedIn" && (await deletion.pendingDeletions()).length > 0) {
+      return show({ state: "otherDeletion" });
+    }
     db = await openAccountDatabase(uid);
-    const account = { uid, db, health: openHealthSource(db.id) };
+    const account = { uid, db: watchedForDamage(db), health: openHealthSource(db.id) };
+
     step = "restore";
-    const onProgress = (count: number) => show({ state: "restoring", count });
-    await restore({ uid, db, server }, { signal, onProgress });
+    const queue = { uid, db, server, storage: AsyncStorage };
+    const onProgress = () => show({ state: "restoring" });
+    await Promise.race([restoreNewest(queue, { signal, onProgress }), aborted]);
     show({ state: "ready", account });
   } catch (error) {
+    if (error instanceof Unreadable) return show({ state: "unreadable" });
     if (uid && (await followRefusal(uid, error).catch(() => false))) return;
     show({ state: "failed", step, message: explain(error, IF_IT_FAILS[step]) });
   }
 });
 
-function startOver(): void {
+function startOver(after = lastEvent): void {
+  lastEvent = after;
   attempt.abort();
   attempt = new AbortController();
   watcher?.({ state: "starting" });
@@ -96,9 +125,8 @@ export function watchSession(listener: (session: Session) => void): () => void {
   try {
     watcher = listener;
     const stopWatching = watchAccount((uid) => {
+      if (uid && signedIn === null) lastEvent = "signedIn";
       signedIn = uid;
-      // Firebase ends a session without saying why, so this holds unless something else does.
-      if (uid) notice = "expired";
       startOver();
     });
     return () => {
@@ -114,28 +142,29 @@ export function watchSession(listener: (session: Session) => void): () => void {
 }
 
 /** Signs out at the user's own wish. */
-export function leaveAccount(): Promise<void> {
-  notice = null;
-  return signOut();
+export async function leaveAccount(): Promise<void> {
+  lastEvent = "left";
+  if (signedIn) await noteSession(signedIn, false);
+  await signOut();
 }
 
-async function beginDeletion(uid: string): Promise<void> {
-  await saveDeletionIntent({ uid, confirmed: false });
+/** Removes what accounts that are not signed in have on this phone. */
+export async function removeFromPhone(uids: readonly string[]): Promise<void> {
+  for (const uid of uids) await wipeFromPhone(uid);
+  startOver();
+}
+
+/** Gives up a database that cannot be read, so that a new one is filled from the server. */
+export async function replaceDatabase(): Promise<void> {
+  await db?.close();
+  db = null;
+  await eraseAccountDatabase(signedIn!);
   startOver();
 }
 
 /** Begins to delete everything, unless the user cancels the platform's sheet. */
 export async function deleteEverything(uid: string): Promise<void> {
-  // A deletion that has begun closes the app until it ends, so none begins that plainly cannot.
-  if (await isOffline()) {
-    throw new PlainError(
-      "This phone is offline, so the server cannot be reached. Connect to the internet, then try again.",
-    );
-  }
-  const grant = await platformAccount.askToRevoke();
-  if (!grant) return;
-  appleCode = grant.appleCode;
-  await beginDeletion(uid);
+  if (await deletion.beginDeletion(uid)) startOver();
 }
 
 /** Acts on a refusal that ends the session, and gives whether this was one. */
@@ -144,6 +173,10 @@ export async function followRefusal(uid: string, error: unknown): Promise<boolea
   if (uid !== signedIn || !isRefusal(error, "accountDeleted", "signedOut", "noSuchUser")) {
     return false;
   }
-  await (isRefusal(error, "accountDeleted") ? beginDeletion(uid) : signOut());
+  if (isRefusal(error, "signedOut")) await signOut();
+  else {
+    await deletion.saveIntent({ uid, confirmed: false, isEcho: true });
+    startOver();
+  }
   return true;
 }

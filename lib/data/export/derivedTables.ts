@@ -8,7 +8,7 @@ import type { Tx } from "@/lib/db/database";
 import { insertRows } from "@/lib/db/insertRows";
 import { classifications, weighIns } from "@/lib/db/schema/body";
 import { baselines } from "@/lib/db/schema/days";
-import { publishedReferences, targets } from "@/lib/db/schema/standards";
+import { publishedReferences, targets, typedWeights } from "@/lib/db/schema/standards";
 import { baselineOf, WINDOWS } from "@/lib/domain/baseline/baseline";
 import { seriesOf } from "@/lib/domain/daily/history";
 import type { Moment } from "@/lib/time/zones";
@@ -53,14 +53,21 @@ async function fillTargets(tx: Tx, moment: Moment) {
   await tx.orm.insert(targets).values({ ...row, userId: tx.userId, computedAt: moment.now });
 }
 
+const fillTypedWeight = ({ sql }: Tx) =>
+  sql.query(
+    `insert into typedWeights (userId, weightKg, typedAt) select userId, weightKg, takenAt
+     from weighIns where origin = 'typed' order by takenAt desc limit 1`,
+  );
+
 /** Fills the tables that screens derive on read, only while `work` runs: none can go stale. */
 export async function withDerivedTables(tx: Tx, moment: Moment, work: () => Promise<void>) {
   await fillBaselines(tx, moment);
   await fillClassifications(tx);
   await fillReferences(tx);
   await fillTargets(tx, moment);
+  await fillTypedWeight(tx);
   await work();
-  for (const table of [baselines, classifications, publishedReferences, targets]) {
+  for (const table of [baselines, classifications, publishedReferences, targets, typedWeights]) {
     await tx.orm.delete(table);
   }
 }

@@ -17,7 +17,14 @@ export function exportAll(db: Database): Promise<void> {
   });
 }
 
-export async function copyData(db: Database): Promise<void> {
-  const text = await db.transaction((tx) => loadSummaryText(tx, currentMoment()));
+/** Gives the words for what was copied. */
+export async function copyData(db: Database): Promise<string> {
+  const { text, holds } = await db.transaction((tx) => loadSummaryText(tx, currentMoment()));
+  if (holds.length === 0) {
+    throw new PlainError(
+      "There is nothing to copy yet. Weigh in, or switch on a category in Permissions.",
+    );
+  }
   if (!(await setStringAsync(text))) throw new PlainError("The clipboard did not take the text.");
+  return holds.join(" and ");
 }

@@ -2,18 +2,18 @@ import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { referenceById } from "@/lib/classifications/references";
 import { METRICS } from "@/lib/contracts/health";
 import type { UnitSystem } from "@/lib/contracts/profile";
-import type { WeighIn } from "@/lib/contracts/weighIn";
+import { loadLatestResults, type Weight } from "@/lib/data/body/weights";
 import { loadDays } from "@/lib/data/readiness/loadDays";
 import { loadReport } from "@/lib/data/readiness/loadReport";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
-import { latestWeighIn } from "@/lib/db/weighIns";
 import type { Standing } from "@/lib/domain/baseline/standing";
-import { listMeasures } from "@/lib/format/body";
+import { listMeasures, originName } from "@/lib/format/body";
 import { CATEGORY_NAME, formatMetric } from "@/lib/format/metrics";
 import { countOf, round } from "@/lib/format/numbers";
 import { formatHeight } from "@/lib/format/units";
-import { ageOn, isoDate } from "@/lib/time/days";
+import { ageOn, isoDate, type Day } from "@/lib/time/days";
+import { joinSpans } from "@/lib/time/spans";
 import { dayAt, type Moment } from "@/lib/time/zones";
 
 const DAYS = 30;
@@ -40,19 +40,24 @@ function baselineLine({ metric, state, baseline: { usual, n, windowDays } }: Sta
   return `${name} median ${median}, spread ${mad}, usual range ${low} to ${high} (${n} of the ${windowDays} days before today)`;
 }
 
-function dayLines(days: Awaited<ReturnType<typeof loadDays>>): string[] {
-  const lines = days.flatMap((day) => {
+const dayLines = (days: Awaited<ReturnType<typeof loadDays>>) =>
+  days.flatMap((day) => {
     const values = FIELDS.map((field) => day[field]);
     if (values.every((value) => value === null)) return [];
-    return [isoDate(day.day), ...values.map((value) => (value === null ? "-" : round(value)))].join(
-      " | ",
-    );
+    const cells = values.map((value) => (value === null ? "-" : round(value)));
+    return [isoDate(day.day), ...cells].join(" | ");
   });
-  return lines.length === 0 ? ["Nothing was recorded."] : [HEADER, ...lines];
+
+/** Names the days from `first` on, with a run of them as one range. */
+function sayLines(opening: string, days: ReadonlySet<Day>, first: Day): string[] {
+  const spans = [...days].filter((day) => day >= first).map((day) => ({ start: day, end: day }));
+  const runs = joinSpans(spans, 1).map(({ start, end }) =>
+    [...new Set([start, end])].map(isoDate).join(" to "),
+  );
+  return runs.length === 0 ? [] : [`${opening}: ${runs.join(", ")}.`];
 }
 
-function weighInLines(weighIn: WeighIn | null, units: UnitSystem): string[] {
-  if (!weighIn) return ["Latest weigh-in: none yet."];
+function weighInLines(weighIn: Weight, isLatest: boolean, units: UnitSystem): string[] {
   const date = isoDate(dayAt(weighIn.takenAt, weighIn.timeZone));
   const measures = listMeasures(weighIn, units).map(({ measure, name, value }) => {
     const line = `- ${name}: ${value}`;
@@ -62,14 +67,25 @@ function weighInLines(weighIn: WeighIn | null, units: UnitSystem): string[] {
     const caveat = placed.caveat ? `. ${placed.caveat}` : "";
     return `${line} (${placed.band.label}; ${source})${caveat}`;
   });
-  return [`Latest weigh-in, ${date}. Body composition is a home scale's estimate.`, ...measures];
+  const origin = originName(weighIn.origin, "the health store").toLowerCase();
+  const note = weighIn.bodyFatPct === null ? "" : " Body composition is a home scale's estimate.";
+  return [`${isLatest ? "Latest" : "Earlier"} weigh-in, ${date} (${origin}).${note}`, ...measures];
 }
 
-/** The last 30 days and the latest weigh-in, for an outside assistant. It holds no identifier. */
-export async function loadSummaryText(tx: Tx, moment: Moment): Promise<string> {
+/**
+ * The last 30 days and the latest weigh-in, for an outside assistant, with the names of those of
+ * the two that it holds. It holds no identifier.
+ */
+export async function loadSummaryText(tx: Tx, moment: Moment) {
   const { sex, birthDate, heightCm, activityLevel, goal, unitSystem } = await readProfile(tx);
-  const { day: today, metrics, hrvIsRmssd } = (await loadReport(tx, moment)).report;
-  return [
+  const { history, report } = await loadReport(tx, moment);
+  const { day: today, metrics, hrvIsRmssd } = report;
+  const first = today - DAYS + 1;
+  const days = dayLines(await loadDays(tx, moment, first, today));
+  const weighIns = (await loadLatestResults(tx, moment)).flatMap((one, place) =>
+    weighInLines(one, place === 0, unitSystem),
+  );
+  const text = [
     `My health data from Evenkeel, ${isoDate(today)}. These are wellness readings, not medical records.`,
     `About me: ${sex}, age ${ageOn(today, birthDate)}, ${formatHeight(heightCm, unitSystem)}, activity level ${activityLevel}, goal: ${goal} weight.`,
     "",
@@ -77,8 +93,12 @@ export async function loadSummaryText(tx: Tx, moment: Moment): Promise<string> {
     ...METRICS.map((metric) => baselineLine(metrics[metric])),
     "",
     `Last ${DAYS} days. A dash or a missing date means no data, not zero. Sleep counts on the day I woke. HRV is the overnight mean${hrvIsRmssd ? " of RMSSD" : ""}. Today's steps and exercise are so far.`,
-    ...dayLines(await loadDays(tx, moment, today - DAYS + 1, today)),
+    ...(days.length > 0 ? [HEADER, ...days] : ["Nothing was recorded."]),
+    ...sayLines("I was resting, ill or injured", history.resting, first),
+    ...sayLines("I left out the sleep and HRV of these nights", history.nightsLeftOut, first),
     "",
-    ...weighInLines(await latestWeighIn(tx), unitSystem),
+    ...(weighIns.length > 0 ? weighIns : ["Latest weigh-in: none yet."]),
   ].join("\n");
+  const holds = [days[0] && `last ${DAYS} days`, weighIns[0] && "latest weigh-in"].filter(Boolean);
+  return { text, holds };
 }

@@ -7,7 +7,9 @@ import {
   categoryDeletions,
   install,
   permissionStates,
+  profileFields,
   profiles,
+  skippedRecords,
   users,
 } from "@/lib/db/schema/account";
 import { classifications, pairedScales, weighIns } from "@/lib/db/schema/body";
@@ -32,6 +34,7 @@ import { dayFromIso } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 import { withDerivedTables } from "./derivedTables";
 import { eachPage } from "./pages";
+import { loadUnfinished } from "./unfinished";
 
 /** Goes up when a table or field is removed, renamed or changes its meaning. See docs/export.md. */
 const VERSION = 1;
@@ -39,6 +42,7 @@ const VERSION = 1;
 const TABLES = [
   users,
   profiles,
+  profileFields,
   permissionStates,
   targets,
   typedWeights,
@@ -56,6 +60,7 @@ const TABLES = [
   healthSamples,
   sampleTombstones,
   skippedSamples,
+  skippedRecords,
   importCursors,
   categoryDeletions,
   onboardingProgress,
@@ -114,6 +119,7 @@ export async function writeExport(db: Database, moment: Moment, write: Write) {
         version: VERSION,
         exportedAt: new Date(now),
         timeZone,
+        unfinished: await loadUnfinished(tx),
       };
       write(`${JSON.stringify(head).slice(0, -1)},"tables":{`);
       for (const [place, table] of TABLES.entries()) {

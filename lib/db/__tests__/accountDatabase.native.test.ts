@@ -4,6 +4,7 @@ import { dirname, join } from "node:path";
 import { pathToFileURL } from "node:url";
 import { nativeSqlite, openAsSqlCipher, sqliteBuild } from "@/test/support/nativeSqlite";
 import { PROFILE } from "@/test/support/samples";
+import { Unreadable } from "../database";
 import { findProfile, saveProfile } from "../profile";
 
 const Paths = {};
@@ -38,6 +39,8 @@ jest.doMock("expo-secure-store", () => ({
   WHEN_UNLOCKED_THIS_DEVICE_ONLY: "this device only",
   getItem(name) {
     if (keychain.locked) throw new Error("User interaction is not allowed.");
+    if (keychain.items.get(name)?.isSpoilt)
+      throw new Error(`Could not decrypt the value for key '${name}'`);
     return keychain.items.get(name)?.key ?? null;
   },
   setItem(name, key, { keychainAccessible }) {
@@ -121,9 +124,15 @@ test("two first opens at once agree on one key", async () => {
   expect(made).toHaveBeenCalledTimes(1);
 });
 
-test("a file whose key is gone gives way to a new one", async () => {
+test.each([
+  ["is gone", () => keychain.items.clear()],
+  ["can no longer be decrypted", () => keychain.items.forEach((item) => (item.isSpoilt = true))],
+])("a file whose key %s is reported, and kept until it is erased", async (_, loseKey) => {
   await saveAs("anna");
-  keychain.items.clear();
+  loseKey();
+  await expect(profileOf("anna")).rejects.toBeInstanceOf(Unreadable);
+  expect(files()).toHaveLength(1);
+  await eraseAccountDatabase("anna");
   expect(await profileOf("anna")).toBeNull();
 });
 
@@ -139,7 +148,7 @@ test("a damaged file is explained and left alone", async () => {
   await saveAs("anna");
   const damaged = fs.readFileSync(files()[0]).fill(0, 100, 200);
   fs.writeFileSync(files()[0], damaged);
-  await expect(profileOf("anna")).rejects.toThrow(/damaged/);
+  await expect(profileOf("anna")).rejects.toBeInstanceOf(Unreadable);
   expect(fs.readFileSync(files()[0]).equals(damaged)).toBe(true);
 });
 

@@ -1,167 +1,174 @@
-import Sqlite from "better-sqlite3-multiple-ciphers";
-import { nodeConnection } from "@/dev/node/sqlite";
 import { DEMO_PROFILE } from "@/dev/people/people";
-import { seeded } from "@/dev/people/random";
-import { memoryStorage } from "@/dev/server/phones";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
-import { openDatabase } from "@/lib/db/database";
-import { saveProfile } from "@/lib/db/profile";
-import { eraseWeighIn, updateWeighIn } from "@/lib/db/weighIns";
-import {
-  contentsOf,
-  deliver,
-  queueStatus,
-  restoredPhone,
-  sampleOn,
-  serverInMemory,
-  weigh,
-} from "@/test/support/sync";
-import { pushQueue } from "../pushQueue";
-import { restore } from "../restore";
+import { changeProfile } from "@/lib/data/profile/changeProfile";
+import { readCategoriesOn } from "@/lib/db/permissions";
+import { savePullState } from "@/lib/db/pullState";
+import { eraseWeighIn } from "@/lib/db/weighIns";
+import { DAY_MS, HOUR_MS, isoDate } from "@/lib/time/days";
+import { worldOfPhones } from "@/test/support/phones";
+import { contentsOf, sampleOn, weigh } from "@/test/support/sync";
+import { sync } from "../sync";
 
-const RUNS = 200;
-const STEPS = 60;
-const TYPES = { steps: "steps", rhr: "restingHr" };
+const YEAR_MS = 365 * DAY_MS;
+let documents, world, one, other;
 
-const settle = () => new Promise(setImmediate);
-const inOrder = (items, key) => [...items].sort((a, b) => (a[key] < b[key] ? -1 : 1));
+const edit = (phone, changes) => world.edit(phone, (tx) => changeProfile(tx, changes));
+const heart = (day, id) => sampleOn(day, id, { type: "restingHr" });
 
-/** One account on two phones. `truth` is what its owner would say it holds. */
-async function play(seed, happened) {
-  const random = seeded(seed);
-  const below = (count) => Math.floor(random.between(0, count));
-  const pick = (items) => items[below(items.length)];
-  const { server } = serverInMemory();
-  const truth = { profile: null, samples: new Map(), weighIns: new Map() };
-  const inFlight = [];
-  let time = 1_800_000_000_000;
-  jest.spyOn(Date, "now").mockImplementation(() => time);
-
-  const slowServer = {
-    syncPush: (request) =>
-      new Promise((resolve, reject) => inFlight.push({ request, resolve, reject })),
-  };
-  async function launch(phone) {
-    phone.stopper?.abort();
-    const db = await openDatabase(nodeConnection(phone.file), "owner");
-    return Object.assign(phone, { db, stopper: new AbortController(), pushing: null });
-  }
-  async function install(phone = {}) {
-    const file = new Sqlite(":memory:");
-    await launch(Object.assign(phone, { uid: "owner", server, file, storage: memoryStorage() }));
-    await restore(phone);
-    return phone;
-  }
-  async function drain(phone) {
-    await pushQueue(await launch(phone));
-    expect(await queueStatus(phone)).toMatchObject({ waiting: 0, anyRefused: false });
-  }
-
-  /** Takes any call in flight, not the oldest, and decides its fate. */
-  async function network() {
-    const [call] = inFlight.splice(below(inFlight.length), 1);
-    if (!call) return;
-    const fate = pick(["answered", "answered", "dropped", "reply lost", "repeated", "delayed"]);
-    happened.add(fate);
-    if (fate === "repeated" || fate === "delayed") inFlight.push(call);
-    if (fate === "dropped" || fate === "delayed") return call.reject(new Error(fate));
-    const reply = await server.syncPush(call.request);
-    return fate === "reply lost" ? call.reject(new Error(fate)) : call.resolve(reply);
-  }
-  function sync(phone) {
-    const { stopper } = phone;
-    phone.pushing ??= pushQueue(
-      { ...phone, server: slowServer },
-      { signal: stopper.signal, batchSize: 2 },
-    )
-      .catch(() => undefined)
-      .then(() => phone.stopper === stopper && (phone.pushing = null));
-  }
-  async function record(phone) {
-    const category = pick(Object.keys(TYPES));
-    for (let count = 0; count <= below(4); count++) {
-      // Few ids and days, so that the phones overwrite each other and samples change their date.
-      const more = { type: TYPES[category], value: random.between(40, 90) };
-      const sample = sampleOn(-below(4), `${category}-${below(6)}`, more);
-      await deliver(phone, [sample]);
-      truth.samples.set(sample.externalId, sample);
-    }
-  }
-
-  const actions = [
-    ...[network, network, network, network, sync, sync, sync, record, record, record],
-    async function deleteSample(phone) {
-      const sample = pick((await contentsOf(phone)).samples);
-      if (!sample) return;
-      await deliver(phone, [], [sample]);
-      truth.samples.delete(sample.externalId);
-    },
-    async function deleteCategory(phone) {
-      if (random.chance(0.6)) return;
-      const category = pick(Object.keys(TYPES));
-      await deleteCategorySamples(phone.db, category);
-      truth.samples.forEach((_, id) => id.startsWith(category) && truth.samples.delete(id));
-    },
-    async function weighIn(phone) {
-      const saved = await weigh(phone, 60 + below(40), time);
-      truth.weighIns.set(saved.id, saved);
-    },
-    async function changeWeighIn(phone) {
-      const saved = pick((await contentsOf(phone)).weighIns);
-      if (!saved) return;
-      if (random.chance(0.5)) {
-        await phone.db.transaction((tx) => eraseWeighIn(tx, saved.id));
-        return truth.weighIns.delete(saved.id);
-      }
-      const changed = { ...saved, bodyFatPct: random.between(10, 30) };
-      await phone.db.transaction((tx) => updateWeighIn(tx, changed));
-      if (truth.weighIns.has(saved.id)) truth.weighIns.set(saved.id, changed);
-      else happened.add("recomputed after its deletion");
-    },
-    async function editProfile(phone) {
-      truth.profile = { ...DEMO_PROFILE, heightCm: 150 + below(50) };
-      await phone.db.transaction((tx) => saveProfile(tx, truth.profile));
-    },
-    async function restart(phone) {
-      if (phone.pushing) happened.add("restarted during a sync");
-      await launch(phone);
-    },
-    async function replacePhone(phone) {
-      await drain(phone);
-      await install(phone);
-    },
-  ];
-
-  const phones = [await install(), await install()];
-  for (let step = 0; step < STEPS; step++) {
-    time += 1000;
-    await pick(actions)(pick(phones));
-    await settle();
-  }
-  for (const phone of phones) await drain(phone);
-  while (inFlight.length > 0) await network();
-
-  const { profile, samples, weighIns } = await contentsOf(await restoredPhone(server));
-  expect({ seed, profile, samples, weighIns: inOrder(weighIns, "id") }).toEqual({
-    seed,
-    profile: truth.profile,
-    samples: inOrder(truth.samples.values(), "externalId"),
-    weighIns: inOrder(truth.weighIns.values(), "id"),
-  });
+/** What both phones and a fresh third hold once all is synced, which must be the same. */
+async function agreed() {
+  await world.sync(one, other, one);
+  const contents = await contentsOf(await world.install());
+  for (const phone of [one, other]) expect(await contentsOf(phone)).toEqual(contents);
+  return contents;
 }
+const agreedIds = async () => (await agreed()).samples.map(({ externalId }) => externalId);
+const agreedSteps = async () =>
+  (await agreed()).days.flatMap(({ day, steps }) => (steps ? [[isoDate(day), steps]] : []));
 
+beforeEach(async () => {
+  world = worldOfPhones((documents = new Map()));
+  one = await world.install();
+  await edit(one, DEMO_PROFILE);
+  await world.sync(one);
+  other = await world.install();
+});
 afterEach(() => jest.restoreAllMocks());
 
-test(`a restore gives all that was kept and nothing deleted, after ${RUNS} runs over a bad network`, async () => {
-  const happened = new Set();
-  for (let seed = 1; seed <= RUNS; seed++) await play(seed, happened);
-  expect([...happened].sort()).toEqual([
-    "answered",
-    "delayed",
-    "dropped",
-    "recomputed after its deletion",
-    "repeated",
-    "reply lost",
-    "restarted during a sync",
-  ]);
-}, 180_000);
+describe("8,000 steps ten days ago, and then a reinstall", () => {
+  const walk = (hour, value = 500) => {
+    const start = Date.UTC(2026, 0, 5, 6, 10) + hour * HOUR_MS;
+    return sampleOn(0, `walk-${hour}`, { start, end: start + 60_000, value });
+  };
+  beforeEach(async () => {
+    one.store.put(Array.from({ length: 16 }, (_, hour) => walk(hour)));
+    await world.refresh(one, "steps");
+    await world.sync(one);
+  });
+
+  test.each(["Europe/Berlin", "Asia/Kolkata", "America/Los_Angeles", "Pacific/Auckland"])(
+    "in %s they stay 8,000 on their day, and a correction takes hold",
+    async (timeZone) => {
+      await world.refresh(await world.install(Object.assign(one, { timeZone })), "steps");
+      expect(await agreedSteps()).toEqual([["2026-01-05", 8000]]);
+      one.store.put([walk(3, 100)]);
+      await world.refresh(one);
+      expect(await agreedSteps()).toEqual([["2026-01-05", 7600]]);
+    },
+  );
+});
+
+test("a weigh-in reaches the other phone, and so does its deletion", async () => {
+  const saved = await weigh(world.use(other), 80);
+  expect((await agreed()).weighIns).toEqual([saved]);
+  await world.edit(one, (tx) => eraseWeighIn(tx, saved.id));
+  expect((await agreed()).weighIns).toEqual([]);
+});
+
+test("changing the units on a phone that is behind changes only the units", async () => {
+  await edit(other, { heightCm: 171, activityLevel: "high" });
+  await world.sync(other);
+  await edit(one, { unitSystem: "imperial" });
+  const changes = { heightCm: 171, activityLevel: "high", unitSystem: "imperial" };
+  expect((await agreed()).profile).toEqual({ ...DEMO_PROFILE, ...changes });
+});
+
+test("a deleted category leaves the other phone too, and is switched off there", async () => {
+  other.store.put([heart(0, "old")]);
+  await world.refresh(other, "rhr", "steps");
+  await deleteCategorySamples(world.use(one).db, "rhr");
+  expect(await agreedIds()).toEqual([]);
+  expect(await other.db.transaction(readCategoriesOn)).toEqual(["steps"]);
+  await world.refresh(other, "rhr");
+  expect(await agreedIds()).toEqual(["old"]);
+});
+
+test("a phone does not pull what it pushed, and a sync with nothing new writes nothing", async () => {
+  one.store.put([heart(0, "a")]);
+  await world.refresh(one, "rhr");
+  const pull = jest.spyOn(world.server, "userData");
+  await world.sync(one);
+  expect((await pull.mock.results[0].value).records.map(({ id }) => id)).toEqual(["profile"]);
+
+  const [onChange, write] = [jest.fn(), jest.spyOn(documents, "set")];
+  one.db.onChange(onChange);
+  await world.sync(one);
+  expect([onChange.mock.calls, write.mock.calls]).toEqual([[], []]);
+});
+
+describe("a clock that is a year ahead", () => {
+  beforeEach(() => void (one.clockError = YEAR_MS));
+
+  async function expectLaterChangesToWin() {
+    await edit(other, { heightCm: 160 });
+    other.store.put([heart(0, "later")]);
+    await world.refresh(other, "rhr");
+    await world.sync(other);
+    expect((await agreed()).profile.heightCm).toBe(160);
+    expect(await agreedIds()).toEqual(["after", "later"]);
+  }
+  async function changeAndDelete() {
+    await edit(one, { heightCm: 190 });
+    await deleteCategorySamples(one.db, "rhr");
+    one.store.put([heart(0, "after")]);
+    await world.refresh(one, "rhr");
+  }
+
+  test("beats no later change, and keeps the order of its own", async () => {
+    await changeAndDelete();
+    await world.sync(one);
+    await expectLaterChangesToWin();
+  });
+
+  test("gains nothing when a lost reply makes it send again", async () => {
+    await changeAndDelete();
+    async function syncPush(request) {
+      const reply = await world.server.syncPush(request);
+      return request.records.length > 0 ? Promise.reject(new Error("lost")) : reply;
+    }
+    await expect(sync({ ...world.use(one), server: { syncPush } })).rejects.toThrow("lost");
+    await expectLaterChangesToWin();
+  });
+
+  test("is brought back where release 1.0 stored its times, on the server and on the phone", async () => {
+    await changeAndDelete();
+    await world.sync(one);
+    const ahead = world.time + YEAR_MS;
+    const day = documents.get("users/owner/days/2026-01-15");
+    const rows = JSON.stringify(JSON.parse(day.rows).map((row) => row.with(1, ahead + 2)));
+    documents.set("users/owner/days/2026-01-15", { version: 1, rows });
+    const { profile } = documents.get("users/owner");
+    documents.set("users/owner", {
+      profile,
+      profileChangedAt: ahead,
+      categoryDeletions: { rhr: ahead + 1 },
+    });
+    await world.edit(one, ({ sql }) =>
+      sql.exec(`update profileFields set changedAt = ${ahead};
+        update categoryDeletions set changedAt = ${ahead + 1};
+        update healthSamples set changedAt = ${ahead + 2};
+        update install set lastChangedAt = ${ahead + 2}`),
+    );
+    for (const phone of [one, other])
+      await world.edit(phone, (tx) => savePullState(tx, { pulledUpTo: null }));
+
+    await world.sync(other);
+    await expectLaterChangesToWin();
+    expect(await one.db.transaction(readCategoriesOn)).toEqual(["rhr"]);
+  });
+});
+
+test.each([
+  ["stays ahead", YEAR_MS, YEAR_MS],
+  ["stays behind", -YEAR_MS, -YEAR_MS],
+  ["was ahead and is put right", YEAR_MS, 0],
+])("with a clock that %s, offline edits count in their true order", async (_, before, after) => {
+  one.clockError = before;
+  await world.sync(one);
+  one.clockError = after;
+  await edit(one, { heightCm: 190 });
+  await edit(other, { heightCm: 160, activityLevel: "high" });
+  await world.sync(other);
+  await edit(one, { activityLevel: "sedentary" });
+  expect((await agreed()).profile).toMatchObject({ heightCm: 160, activityLevel: "sedentary" });
+});

@@ -4,7 +4,7 @@ import { Card } from "@/lib/ui/primitives/Card";
 import { Chip } from "@/lib/ui/primitives/Chip";
 import { Txt } from "@/lib/ui/primitives/Txt";
 
-const TONES = { "Up to date": "good", Sending: "neutral", Waiting: "caution" } as const;
+const TONES = { "Up to date": "good", Syncing: "neutral", Waiting: "caution" } as const;
 
 export const SyncCard = ({
   status,

@@ -6,14 +6,14 @@ import { Txt } from "@/lib/ui/primitives/Txt";
 interface Props {
   title: string;
   message: string;
-  confirm: Action & { busy?: boolean };
+  confirm: Action & { busy?: boolean; look?: "primary" };
   cancel: Action;
   error?: string | null;
 }
 
-/** Asks before something that cannot be undone. */
+/** Asks before something that the user may regret. */
 export const ConfirmSheet = ({ title, message, confirm, cancel, error = null }: Props) => (
-  <Sheet title={title} onClose={cancel.onPress}>
+  <Sheet title={title} closeLabel="Cancel" onClose={cancel.onPress}>
     <Txt>{message}</Txt>
     <ErrorBanner title="That did not work" error={error} />
     <Button look="danger" {...confirm} />

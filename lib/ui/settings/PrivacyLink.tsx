@@ -2,6 +2,7 @@ import { useState } from "react";
 import { Modal } from "react-native";
 import { Button } from "@/lib/ui/primitives/Button";
 import { Screen } from "@/lib/ui/primitives/Screen";
+import { TapShield } from "@/lib/ui/primitives/TapShield";
 import { PrivacyPolicy } from "./PrivacyPolicy";
 
 /** The policy over whatever is on screen. It needs neither an account nor the navigator. */
@@ -10,6 +11,7 @@ export const PrivacyModal = ({ onClose }: { onClose: () => void }) => (
     <Screen title="Privacy" accessory={<Button label="Close" look="quiet" onPress={onClose} />}>
       <PrivacyPolicy />
     </Screen>
+    <TapShield />
   </Modal>
 );
 

@@ -11,7 +11,7 @@ const WHERE: Point[] = [
   {
     icon: "cloud-outline",
     title: "In your account",
-    text: "Your profile, weigh-ins, workouts and health readings, with their time zones and devices, so that a new phone can restore them. Google’s Firebase holds this copy, encrypted in transit and at rest. It is not end-to-end encrypted: Google and whoever runs Evenkeel’s server could read it.",
+    text: "Your profile, weigh-ins, resting days, nights left out, workouts and health readings, with their time zones and devices, so that each of your phones has them. Google’s Firebase holds this copy, encrypted in transit and at rest. It is not end-to-end encrypted: Google and whoever runs Evenkeel’s server could read it.",
   },
   {
     icon: "person-circle-outline",
@@ -21,7 +21,7 @@ const WHERE: Point[] = [
   {
     icon: "eye-off-outline",
     title: "Never uploaded",
-    text: "Briefs and scans are made on this phone. A guest’s weigh-in is not stored at all.",
+    text: "Briefs and scans are made on this phone. A guest’s weigh-in is not stored at all. The morning reminder is set on this phone, uses no push service and shows no health data.",
   },
 ];
 
@@ -39,7 +39,7 @@ const CHOICES: Point[] = [
   {
     icon: "trash-outline",
     title: "Delete it",
-    text: "Delete everything removes your account, its server copy and its data on this phone. Signing out removes nothing.",
+    text: "Delete everything removes your account, its server copy and its data on this phone. Signing out only ends the reminder.",
   },
 ];
 

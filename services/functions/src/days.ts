@@ -1,17 +1,21 @@
 import { CATEGORY_OF_TYPE } from "@/lib/contracts/health";
-import type { RecordOf } from "@/lib/contracts/sync";
-import type { CategoryDeletions } from "./account";
+import type { RecordOf } from "@/lib/contracts/syncRecord";
+import { groupBy, sumOf } from "@/lib/lists";
+import type { Transaction } from "./backend";
 import { isNewer } from "./isNewer";
+import type { Shelf } from "./shelf";
 
-export type DayRecord = RecordOf<"sample" | "sampleDeletion">;
+type DayRecord = RecordOf<"sample" | "sampleDeletion">;
 
 /**
  * One user's samples that start on one UTC date. `rows` is JSON text, which has an exact size and
  * takes any id: `[id, changedAt, ...FIELDS]` for a sample, and `[id, changedAt]` for a deletion.
  */
-export interface DayDocument {
+interface DayDocument {
   version: 1;
   rows: string;
+  /** The groups whose rows have grown into a document of their own, below this one. */
+  parts?: string[];
 }
 
 /** Stored documents depend on this order. Add to its end only. */
@@ -28,8 +32,11 @@ const FIELDS = [
   "recordId",
 ] as const;
 
-/** Firestore takes 1 MiB. A day that is full of samples still has room for deletions. */
-const BYTE_LIMIT = { sample: 900_000, sampleDeletion: 1_000_000 };
+/** A document takes 1 MiB. Each group has its share of the day's, and past that one of its own. */
+const GROUP_BYTES = { shared: 100_000, own: 900_000 };
+
+const groupOf = (record: DayRecord): string =>
+  record.kind === "sample" ? CATEGORY_OF_TYPE[record.data.type] : "deletions";
 
 type Row = [id: string, changedAt: number, ...values: unknown[]];
 
@@ -39,62 +46,71 @@ const toRow = (record: DayRecord): Row => [
   ...(record.kind === "sample" ? FIELDS.map((field) => record.data[field]) : []),
 ];
 
+const encode = (records: readonly DayRecord[]) => JSON.stringify(records.map(toRow));
+
 const encoder = new TextEncoder();
-const bytesOf = (text: string) => encoder.encode(text).length;
-const rowBytes = (record: DayRecord | undefined) =>
-  record ? bytesOf(`${JSON.stringify(toRow(record))},`) : 0;
+const bytesOf = (records: readonly DayRecord[]) => encoder.encode(encode(records)).length;
+const rowBytes = (record: DayRecord) => bytesOf([record]) - 1;
 
-export const utcDateOf = (record: DayRecord) =>
-  record.kind === "sample"
-    ? new Date(record.data.start).toISOString().slice(0, 10)
-    : record.utcDate;
-
-function decode(utcDate: string, document: DayDocument | undefined): DayRecord[] {
-  const rows: Row[] = JSON.parse(document?.rows ?? "[]");
-  return rows.map(([id, changedAt, ...values]) => {
+const decode = (utcDate: string, rows = "[]"): DayRecord[] =>
+  JSON.parse(rows).map(([id, changedAt, ...values]: Row) => {
     if (values.length === 0) return { kind: "sampleDeletion", id, changedAt, utcDate };
     const data = Object.fromEntries(FIELDS.map((field, place) => [field, values[place]]));
-    return { kind: "sample", id, changedAt, data } as DayRecord;
+    return { kind: "sample", id, changedAt, data };
   });
+
+async function open(tx: Transaction, path: string, day: DayDocument | undefined) {
+  const partPath = (group: string) => `${path}/parts/${group}`;
+  const apart = day?.parts ?? [];
+  const found = apart.length > 0 ? await tx.get<{ rows: string }>(apart.map(partPath)) : [];
+
+  function save(records: DayRecord[], revision: number) {
+    const groups = groupBy(records, groupOf);
+    const parts = [...groups.keys()].filter(
+      (group) => apart.includes(group) || bytesOf(groups.get(group)!) > GROUP_BYTES.shared,
+    );
+    for (const group of apart) if (!groups.has(group)) tx.delete(partPath(group));
+    for (const group of parts) {
+      const rows = encode(groups.get(group)!);
+      if (rows !== found[apart.indexOf(group)]?.rows) tx.set(partPath(group), { rows });
+    }
+    const rows = encode(records.filter((record) => !parts.includes(groupOf(record))));
+    if (records.length > 0) tx.set(path, { version: 1, rows, parts, revision });
+    else tx.delete(path);
+  }
+  const utcDate = path.split("/").at(-1)!;
+  return { records: [day, ...found].flatMap((one) => decode(utcDate, one?.rows)), save };
 }
 
-const outlives = (deletions: CategoryDeletions | undefined) => (record: DayRecord) =>
-  record.kind !== "sample" ||
-  record.changedAt > (deletions?.[CATEGORY_OF_TYPE[record.data.type]] ?? -1);
-
-/** A day's records, without the samples of a category that was deleted after them. */
-export const dayRecords = (
-  utcDate: string,
-  document: DayDocument | undefined,
-  deletions: CategoryDeletions | undefined,
-) => decode(utcDate, document).filter(outlives(deletions));
-
-/**
- * The day with these records, and those of them that did not fit.
- * The document is the same object when nothing changed, and undefined when nothing is left.
- */
-export function mergeDay(
-  utcDate: string,
-  stored: DayDocument | undefined,
-  records: readonly DayRecord[],
-  deletions: CategoryDeletions | undefined,
-): { document: DayDocument | undefined; overflow: DayRecord[] } {
-  const kept = new Map(dayRecords(utcDate, stored, deletions).map((one) => [one.id, one]));
-  const encode = () => JSON.stringify([...kept.values()].map(toRow));
+function merge(stored: DayRecord[], sent: DayRecord[]) {
+  const kept = new Map(stored.map((record) => [record.id, record]));
   const overflow: DayRecord[] = [];
-  let bytes = bytesOf(encode());
-
-  for (const record of records.filter(outlives(deletions))) {
-    const known = kept.get(record.id);
-    if (!isNewer(record, known)) continue;
-    const growth = rowBytes(record) - rowBytes(known);
-    if (growth > 0 && bytes + growth > BYTE_LIMIT[record.kind]) overflow.push(record);
-    else {
-      kept.set(record.id, record);
-      bytes += growth;
+  for (const [group, records] of groupBy(sent, groupOf)) {
+    const bytesIn = (one?: DayRecord) => (one && groupOf(one) === group ? rowBytes(one) : 0);
+    let bytes = sumOf([...kept.values()], bytesIn);
+    for (const record of records) {
+      const known = kept.get(record.id);
+      if (!isNewer(record, known)) continue;
+      const growth = bytesIn(record) - bytesIn(known);
+      if (growth > 0 && bytes + growth > GROUP_BYTES.own) overflow.push(record);
+      else {
+        kept.set(record.id, record);
+        bytes += growth;
+      }
     }
   }
-  if (kept.size === 0) return { document: undefined, overflow };
-  const rows = encode();
-  return { document: rows === stored?.rows ? stored : { version: 1, rows }, overflow };
+  return { kept: [...kept.values()], overflow };
 }
+
+export const dayShelf: Shelf = {
+  // A commit takes 10 MiB.
+  perCommit: 5,
+  perPage: 31,
+  listedBy: "version",
+  idOf: (record: DayRecord) =>
+    record.kind === "sample"
+      ? new Date(record.data.start).toISOString().slice(0, 10)
+      : record.utcDate,
+  open,
+  merge,
+};

@@ -1,4 +1,4 @@
-import type { DeleteRequest } from "@/lib/contracts/sync";
+import { Refusal, type DeleteRequest } from "@/lib/contracts/sync";
 import { markerPath, userPath } from "./account";
 import type { Backend } from "./backend";
 
@@ -7,6 +7,9 @@ const MARKER_LIFE_MS = 2 * 3_600_000;
 
 /** Deletes every record and then the user. After a failure at any step it can be run again. */
 export async function deleteAll(backend: Backend, uid: string, { appleCode }: DeleteRequest) {
+  if ((await backend.userStatus(uid)) === "disabled") {
+    throw new Refusal("signedOut", "This account is disabled.");
+  }
   const mark = (expiresAt: Date | null) =>
     backend.transact(async (tx) => tx.set(markerPath(uid), { expiresAt }));
 
@@ -15,6 +18,6 @@ export async function deleteAll(backend: Backend, uid: string, { appleCode }: De
   const appleTokenRevoked = appleCode ? await backend.revokeAppleToken(appleCode) : false;
   await backend.deleteTree(userPath(uid));
   await backend.deleteUser(uid);
-  await mark(new Date(Date.now() + MARKER_LIFE_MS));
+  await mark(new Date(backend.now() + MARKER_LIFE_MS));
   return { appleTokenRevoked };
 }

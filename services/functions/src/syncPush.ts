@@ -1,127 +1,125 @@
-import { z } from "zod";
+import { Refusal, type Collection, type PushReply, type PushRequest } from "@/lib/contracts/sync";
 import {
-  recordsOf,
-  Refusal,
-  syncRecordSchema,
-  type PushReply,
-  type PushRequest,
+  checkRecords,
+  type RecordKind,
   type RecordOf,
   type SyncRecord,
-} from "@/lib/contracts/sync";
-import { mergeUser, readUser, userPath, type UserDocument } from "./account";
+} from "@/lib/contracts/syncRecord";
+import { groupBy } from "@/lib/lists";
+import { mergeDeletion, mergeProfile, userPath, withUser, type UserDocument } from "./account";
 import type { Backend } from "./backend";
-import { mergeDay, utcDateOf, type DayDocument, type DayRecord } from "./days";
-import { isNewer } from "./isNewer";
+import { noteArrivals } from "./clock";
+import { listingOf, outlivesDeletions, SHELVES, standing } from "./shelves";
 
-/** A commit takes 10 MiB, and a day can come near 1 MiB. */
-const DOCUMENTS_PER_COMMIT = { days: 8, weighIns: 250 };
-const DAYS_PER_SWEEP = 64;
-
-/** A weigh-in's document is its newest record. */
-type WeighInRecord = RecordOf<"weighIn" | "weighInDeletion">;
-
-function groupBy<Item>(items: readonly Item[], keyOf: (item: Item) => string) {
-  const groups = new Map<string, Item[]>();
-  for (const item of items) {
-    const key = keyOf(item);
-    if (!groups.has(key)) groups.set(key, []);
-    groups.get(key)!.push(item);
-  }
-  return groups;
+/** One call, and what has come of it so far. */
+interface Push {
+  backend: Backend;
+  uid: string;
+  now: number;
+  since: number | null;
+  overflow: Set<SyncRecord>;
 }
 
-/** Replaces documents in transactions. One that `update` gives back as it was is not written. */
-async function updateDocuments<Document extends object>(
-  backend: Backend,
-  uid: string,
-  collection: keyof typeof DOCUMENTS_PER_COMMIT,
-  allIds: readonly string[],
-  update: (id: string, stored: Document | undefined, user: UserDocument) => Document | undefined,
-): Promise<void> {
-  const size = DOCUMENTS_PER_COMMIT[collection];
-  const pathOf = (id: string) => `${userPath(uid)}/${collection}/${id}`;
-  for (let first = 0; first < allIds.length; first += size) {
-    const ids = allIds.slice(first, first + size);
-    await backend.transact(async (tx) => {
-      const user = await readUser(tx, uid);
-      const stored = (await tx.get(ids.map(pathOf))) as (Document | undefined)[];
-      ids.forEach((id, place) => {
-        const document = update(id, stored[place], user);
-        if (document === stored[place]) return;
-        if (document) tx.set(pathOf(id), document);
-        else tx.delete(pathOf(id));
+const changeUser = (push: Push, change: (user: UserDocument) => UserDocument) =>
+  push.backend.transact((tx) => withUser(tx, push, change));
+
+/** Merges records into their documents in one commit. One that gains nothing is not written. */
+async function commit(push: Push, collection: Collection, sent: [string, SyncRecord[]][]) {
+  const shelf = SHELVES[collection];
+  const paths = sent.map(([id]) => `${userPath(push.uid)}/${collection}/${id}`);
+  const outcome = await push.backend.transact(async (tx) => {
+    const outcome = { since: push.since, overflow: new Set(push.overflow) };
+    await withUser(tx, push, async (user) => {
+      const documents = await tx.get<{ revision?: number }>(paths);
+      const opened = await Promise.all(paths.map((path, n) => shelf.open(tx, path, documents[n])));
+      let { revision } = user;
+      opened.forEach(({ records, save }, n) => {
+        const stored = standing(records, documents[n], user);
+        const { kept, overflow } = shelf.merge(stored, sent[n]![1].filter(outlivesDeletions(user)));
+        overflow.forEach((record) => outcome.overflow.add(record));
+        if (kept.some((one, at) => one !== stored[at])) save(kept, (revision = user.revision + 1));
+        // Every phone drops a deleted category by itself, so none needs to pull this.
+        else if (kept.length < records.length) save(kept, documents[n]?.revision ?? 0);
       });
+      if (push.since === user.revision) outcome.since = revision;
+      return { ...user, revision };
     });
+    return outcome;
+  });
+  Object.assign(push, outcome);
+}
+
+async function commitAll(push: Push, collection: Collection, sent: [string, SyncRecord[]][]) {
+  const { perCommit } = SHELVES[collection];
+  for (let first = 0; first < sent.length; first += perCommit) {
+    await commit(push, collection, sent.slice(first, first + perCommit));
   }
 }
 
-/** A deleted weigh-in stays deleted, even when another phone recomputes it later. */
-function mergeWeighIn(stored: WeighInRecord | undefined, record: WeighInRecord) {
-  if (stored?.kind === "weighInDeletion") return stored;
-  return record.kind === "weighInDeletion" || isNewer(record, stored) ? record : stored;
-}
-
-function saveWeighIns(backend: Backend, uid: string, records: readonly WeighInRecord[]) {
-  const byId = groupBy(records, ({ id }) => id);
-  return updateDocuments<WeighInRecord>(backend, uid, "weighIns", [...byId.keys()], (id, stored) =>
-    byId.get(id)!.reduce(mergeWeighIn, stored),
-  );
-}
-
-/** Gives the records that did not fit into their day. */
-async function saveDays(backend: Backend, uid: string, byDate: Map<string, DayRecord[]>) {
-  // Kept by date, so that a transaction that runs again replaces its first answer.
-  const overflows = new Map<string, DayRecord[]>();
-  const dates = [...byDate.keys()];
-  await updateDocuments<DayDocument>(backend, uid, "days", dates, (date, stored, user) => {
-    const merged = mergeDay(date, stored, byDate.get(date)!, user.categoryDeletions);
-    overflows.set(date, merged.overflow);
-    return merged.document;
-  });
-  return new Set<SyncRecord>([...overflows.values()].flat());
-}
+const saveIn = (collection: Collection) => (push: Push, records: SyncRecord[]) =>
+  commitAll(push, collection, [...groupBy(records, SHELVES[collection].idOf)]);
 
 /** Takes the deleted categories' samples out of every day, whichever phone sent them. */
-async function sweepDays(backend: Backend, uid: string, { categoryDeletions }: UserDocument) {
-  const listAfter = (date: string | null) =>
-    backend.list<DayDocument>(`${userPath(uid)}/days`, date, DAYS_PER_SWEEP);
-  for (let days = await listAfter(null); days.length > 0; days = await listAfter(days.at(-1)!.id)) {
-    const stale = days.filter(
-      ({ id, document }) => mergeDay(id, document, [], categoryDeletions).document !== document,
-    );
-    await saveDays(backend, uid, new Map(stale.map(({ id }) => [id, []])));
+async function sweepDays(push: Push) {
+  const days: [string, SyncRecord[]][] = [];
+  for (let more = true; more;) {
+    const listing = { ...listingOf(push.uid, "days", null), after: days.at(-1)?.[0] ?? null };
+    const found = await push.backend.list(listing, SHELVES.days.perPage);
+    for (const { id } of found) days.push([id, []]);
+    more = found.length > 0;
   }
+  await commitAll(push, "days", days);
 }
 
-const withId = z.object({ id: z.string() });
+type Handler<Kind extends RecordKind> = (push: Push, records: RecordOf<Kind>[]) => Promise<unknown>;
+
+const [saveWeighIns, saveDays] = [saveIn("weighIns"), saveIn("days")];
+
+/** They run in this order. Kinds that share a handler share its commits. */
+const HANDLERS: { [Kind in RecordKind]: Handler<Kind> } = {
+  profile: (push, records) => changeUser(push, (user) => records.reduce(mergeProfile, user)),
+  async categoryDeletion(push, records) {
+    await changeUser(push, (user) => records.reduce(mergeDeletion, user));
+    await sweepDays(push);
+  },
+  dayChoice: saveIn("dayChoices"),
+  weighIn: saveWeighIns,
+  weighInDeletion: saveWeighIns,
+  sample: saveDays,
+  sampleDeletion: saveDays,
+};
 
 export async function syncPush(
   backend: Backend,
   uid: string,
-  request: PushRequest,
+  { records: sent, since = null }: PushRequest,
 ): Promise<PushReply> {
-  const records: SyncRecord[] = [];
-  const refused: PushReply["refused"] = [];
-  for (const sent of request.records) {
-    const { data: record } = syncRecordSchema.safeParse(sent);
-    if (record) records.push(record);
-    else refused.push({ id: withId.safeParse(sent).data?.id ?? null, reason: "invalid" });
-  }
+  const checked = checkRecords(sent);
+  const push: Push = { backend, uid, now: backend.now(), since, overflow: new Set() };
 
   // An ID token outlives its user by up to an hour.
   const isActive = (await backend.userStatus(uid)) === "active";
-  const user = await backend.transact(async (tx) => {
-    const stored = await readUser(tx, uid);
+  let { records } = checked;
+  const { checkedFrom } = await changeUser(push, (user) => {
     if (!isActive) throw new Refusal("signedOut", "This account can no longer sign in.");
-    const merged = recordsOf(records, "profile", "categoryDeletion").reduce(mergeUser, stored);
-    if (merged !== stored) tx.set(userPath(uid), merged);
-    return merged;
+    const noted = noteArrivals(user.arrivals, checked.records, push.now);
+    records = noted.records;
+    return { ...user, arrivals: noted.arrivals };
   });
-  if (recordsOf(records, "categoryDeletion").length > 0) await sweepDays(backend, uid, user);
-  await saveWeighIns(backend, uid, recordsOf(records, "weighIn", "weighInDeletion"));
-  const byDate = groupBy(recordsOf(records, "sample", "sampleDeletion"), utcDateOf);
-  const overflow = await saveDays(backend, uid, byDate);
 
-  overflow.forEach(({ id }) => refused.push({ id, reason: "dayFull" }));
-  return { accepted: records.filter((one) => !overflow.has(one)).map(({ id }) => id), refused };
+  const byHandler = groupBy(records, ({ kind }) => HANDLERS[kind]);
+  for (const handle of new Set(Object.values(HANDLERS))) {
+    const own = byHandler.get(handle);
+    if (own) await (handle as Handler<RecordKind>)(push, own);
+  }
+
+  return {
+    accepted: records.filter((one) => !push.overflow.has(one)).map(({ id }) => id),
+    refused: [
+      ...checked.invalid.map((id) => ({ id, reason: "invalid" as const })),
+      ...[...push.overflow].map(({ id }) => ({ id, reason: "dayFull" as const })),
+    ],
+    since: push.since,
+    clock: { now: push.now, checkedFrom },
+  };
 }

@@ -1,54 +1,51 @@
-import { Refusal, type Page, type PageRequest, type SyncRecord } from "@/lib/contracts/sync";
-import { readUser, userPath, userRecords, type UserDocument } from "./account";
-import type { Backend } from "./backend";
-import { dayRecords, type DayDocument } from "./days";
+import { COLLECTIONS, Refusal, type Page, type PageRequest } from "@/lib/contracts/sync";
+import type { SyncRecord } from "@/lib/contracts/syncRecord";
+import { userRecords, withUser } from "./account";
+import type { Backend, Listing } from "./backend";
+import { listingOf, SHELVES, standing } from "./shelves";
 
-const WEIGH_INS_PER_PAGE = 1000;
-const DAYS_PER_PAGE = 31;
-/** A page ends with the day that takes it past this many records. */
+/** A page ends with the document that takes it past this many records. */
 const RECORDS_PER_PAGE = 8000;
 
-async function weighInsPage(backend: Backend, uid: string, after: string | null): Promise<Page> {
-  const path = `${userPath(uid)}/weighIns`;
-  const found = await backend.list<SyncRecord>(path, after, WEIGH_INS_PER_PAGE);
-  return {
-    records: found.map(({ document }) => document),
-    next:
-      found.length < WEIGH_INS_PER_PAGE
-        ? { collection: "days", after: null }
-        : { collection: "weighIns", after: found.at(-1)!.id },
-  };
+async function fractionUpTo(backend: Backend, listing: Listing, after: string) {
+  const [all, left] = await Promise.all([listing, { ...listing, after }].map(backend.count));
+  return 1 - left! / Math.max(all!, left!, 1);
 }
 
-async function daysPage(
-  backend: Backend,
-  uid: string,
-  after: string | null,
-  { categoryDeletions }: UserDocument,
-): Promise<Page> {
-  const days = await backend.list<DayDocument>(`${userPath(uid)}/days`, after, DAYS_PER_PAGE);
-  let records: SyncRecord[] = [];
-  for (const [place, { id, document }] of days.entries()) {
-    records = records.concat(dayRecords(id, document, categoryDeletions));
-    if (records.length >= RECORDS_PER_PAGE || place === DAYS_PER_PAGE - 1) {
-      return { records, next: { collection: "days", after: id } };
-    }
-  }
-  return { records, next: null };
-}
-
-/** One page of the caller's records: the profile and the weigh-ins, then the days, oldest first. */
+/**
+ * One page of the caller's records, or of those whose documents were written after `since`.
+ * The profile and the deleted categories open every pull. A full one ends with the days, newest first.
+ */
 export async function userData(
   backend: Backend,
   uid: string,
-  { cursor }: PageRequest,
+  { cursor, since = null }: PageRequest,
 ): Promise<Page> {
   const status = await backend.userStatus(uid);
   if (status === "missing") throw new Refusal("noSuchUser", "There is no such user.");
   if (status === "disabled") throw new Refusal("signedOut", "This account is disabled.");
-  const user = await backend.transact((tx) => readUser(tx, uid));
+  const caller = { uid, now: backend.now() };
+  const user = await backend.transact((tx) => withUser(tx, caller, (unchanged) => unchanged));
+  const { revision } = user;
 
-  if (cursor?.collection === "days") return daysPage(backend, uid, cursor.after, user);
-  const page = await weighInsPage(backend, uid, cursor?.after ?? null);
-  return cursor ? page : { ...page, records: [...userRecords(user), ...page.records] };
+  let records: SyncRecord[] = cursor ? [] : userRecords(user);
+  const first = cursor ? COLLECTIONS.indexOf(cursor.collection) : 0;
+  for (const collection of since === revision ? [] : COLLECTIONS.slice(first)) {
+    const { open, perPage } = SHELVES[collection];
+    const listing = listingOf(uid, collection, since);
+    const after = collection === cursor?.collection ? cursor.after : null;
+    const found = await backend.list({ ...listing, after }, perPage);
+    if (found.length === 0) continue;
+    const opened = await backend.transact((tx) =>
+      Promise.all(found.map(({ id, document }) => open(tx, `${listing.path}/${id}`, document))),
+    );
+    for (const [place, { id, document }] of found.entries()) {
+      records = records.concat(standing(opened[place]!.records, document, user));
+      if (records.length >= RECORDS_PER_PAGE || place === perPage - 1) {
+        const progress = collection === "days" ? await fractionUpTo(backend, listing, id) : 0;
+        return { records, next: { collection, after: id }, revision, progress };
+      }
+    }
+  }
+  return { records, next: null, revision, progress: 1 };
 }

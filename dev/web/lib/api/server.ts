@@ -3,6 +3,7 @@ import { currentUid, deleteUser } from "@/dev/server/localAuth";
 import { memoryBackend } from "@/dev/server/memoryBackend";
 import { network } from "@/dev/server/testLogin";
 import { server as emulated } from "@/lib/api/server";
+import { answeredInTime } from "@/lib/api/timeLimit";
 import type { Server } from "@/lib/contracts/sync";
 import { endpoints } from "@/services/functions/src/endpoints";
 
@@ -11,6 +12,7 @@ const backend = { ...memoryBackend(), deleteUser };
 
 async function overNetwork<Reply>(call: (server: Server) => Promise<Reply>): Promise<Reply> {
   if (network.get() === "offline" || !navigator.onLine) throw new Error("There is no connection.");
+  if (network.get() === "hangs") return answeredInTime(new Promise(() => undefined));
   const reply = await call(emulatedProject ? emulated : endpoints(backend, currentUid()));
   if (network.get() === "repliesLost") throw new Error("The reply was lost.");
   return reply;

@@ -19,4 +19,4 @@ export function watchAccount(listener: (uid: string | null) => void): () => void
   return () => void watching.then((stop) => stop());
 }
 
-export const { signIn, signOut } = auth;
+export const { platformSubject, signIn, signOut } = auth;

@@ -2,7 +2,8 @@ const settle = () => new Promise((done) => setTimeout(done, 20));
 
 /**
  * A phone and a server whose storage outlives the app. `launch` starts the app afresh. A step that
- * is named in `broken` fails, which is also where a crash would leave things.
+ * is named in `broken` fails, which is also where a crash would leave things. "ann-2" is the uid
+ * that Ann's Apple account gets once "ann" is deleted.
  */
 function makeWorld() {
   const world = {
@@ -22,6 +23,9 @@ function makeWorld() {
     expired: false,
     grant: { appleCode: "code" },
     revoked: [],
+    sheets: 0,
+    reminder: true,
+    damaged: false,
     session: null,
   };
   const step =
@@ -41,30 +45,45 @@ function makeWorld() {
       revokeAppleToken: async (code) => world.revoked.push(code) > 0,
     };
     const call = (name) => async (request) =>
-      step(
-        "reply",
-        (reply) => reply,
-      )(await step("call", endpoints(backend, world.expired ? null : world.uid)[name])(request));
+      world.broken === "hang"
+        ? new Promise(() => undefined)
+        : step(
+            "reply",
+            (reply) => reply,
+          )(
+            await step("call", endpoints(backend, world.expired ? null : world.uid)[name])(request),
+          );
     let announce;
     world.signIn = (uid) => announce((world.uid = uid));
 
+    jest.doMock("@/lib/data/reminder/reminder", () => ({
+      endReminder: async () => (world.reminder = false),
+    }));
     jest.doMock("@/lib/api/network", () => ({ isOffline: async () => world.offline }));
     jest.doMock("@/lib/api/server", () => ({
-      server: { userData: call("userData"), deleteAll: call("deleteAll") },
+      server: {
+        syncPush: call("syncPush"),
+        userData: call("userData"),
+        deleteAll: call("deleteAll"),
+      },
     }));
     jest.doMock("@/lib/auth/auth", () => ({
       watchAccount: step("connect", (listener) => (announce = listener)(world.uid)),
+      platformSubject: async () => world.uid?.split("-")[0] ?? null,
       signOut: step("signOut", async () => world.uid && world.signIn(null)),
     }));
     jest.doMock("@/lib/auth/platformAccount", () => ({
-      platformAccount: { askToRevoke: async () => world.grant },
+      platformAccount: { askToRevoke: async () => (world.sheets++, world.grant) },
     }));
     jest.doMock("@/lib/db/accountDatabase", () => ({
-      openAccountDatabase: step(
-        "open",
-        (uid) => world.databases.add(uid) && openMemoryDatabase(uid),
+      openAccountDatabase: step("open", (uid) => {
+        if (world.damaged) throw new (require("@/lib/db/database").Unreadable)();
+        return world.databases.add(uid) && openMemoryDatabase(uid);
+      }),
+      eraseAccountDatabase: step(
+        "erase",
+        (uid) => ((world.damaged = false), world.databases.delete(uid)),
       ),
-      eraseAccountDatabase: step("erase", (uid) => world.databases.delete(uid)),
     }));
     jest.doMock("@/lib/integrations/files/sharedFiles", () => ({
       clearSharedFiles: step("files", () => (world.sharedFiles = 0)),
@@ -72,10 +91,10 @@ function makeWorld() {
     jest.doMock("@/lib/integrations/health/openHealthSource", () => ({ openHealthSource() {} }));
     jest.doMock("@react-native-async-storage/async-storage", () => ({
       getItem: async (key) => world.items.get(key) ?? null,
-      setItem: step("saveIntent", (key, text) => world.items.set(key, text)),
+      setItem: async (key, text) => step("saveIntent", () => world.items.set(key, text))(),
       getAllKeys: () => [...world.items.keys()],
       multiRemove: step("keys", (keys) => keys.forEach((key) => world.items.delete(key))),
-      removeItem: step("dropIntent", (key) => world.items.delete(key)),
+      removeItem: async (key) => step("dropIntent", () => world.items.delete(key))(),
     }));
 
     world.app = require("../session");
@@ -97,7 +116,12 @@ async function deleteEverything(broken = null) {
 }
 
 function expectWiped() {
-  expect(world).toMatchObject({ uid: null, sharedFiles: 0, session: { state: "signedOut" } });
+  expect(world).toMatchObject({
+    uid: null,
+    sharedFiles: 0,
+    reminder: false,
+    session: { state: "signedOut" },
+  });
   expect([...world.databases, ...world.items.keys()]).toEqual(["sync.joann"]);
   expect([...world.documents.keys()].sort()).toEqual(["deletions/ann", "users/joann"]);
 }
@@ -134,7 +158,7 @@ test.each(["call", "reply", "erase", "files", "keys", "signOut", "dropIntent"])(
 );
 
 function expectWipedHereOnly() {
-  expect(world.session).toEqual({ state: "signedOut", notice: "deletedHere" });
+  expect(world.session).toEqual({ state: "signedOut", notice: "deletedHere", kept: ["joann"] });
   expect([...world.databases, ...world.items.keys()]).toEqual(["sync.joann", "deletion"]);
 }
 
@@ -143,6 +167,51 @@ test("after a lost reply and an ended session, the phone is wiped, even offline,
   Object.assign(world, { uid: null, broken: "call" });
   await world.launch();
   expectWipedHereOnly();
+});
+
+describe("after a lost reply, the same person signs in and gets a new uid", () => {
+  async function signInAgain() {
+    await deleteEverything("reply");
+    world.uid = null;
+    await world.launch();
+    world.signIn("ann-2");
+    await settle();
+  }
+
+  test("the deletion ends, and takes the new user with it", async () => {
+    await signInAgain();
+    expect(world.session).toMatchObject({ state: "signedOut", notice: "deleted" });
+    expect([...world.documents.keys()].sort()).toEqual([
+      "deletions/ann",
+      "deletions/ann-2",
+      "users/joann",
+    ]);
+    expect([...world.databases, ...world.items.keys()]).toEqual(["sync.joann"]);
+  });
+
+  test("a new account that is already in use elsewhere is kept", async () => {
+    world.documents.set("users/ann-2/weighIns/one", {
+      kind: "weighInDeletion",
+      id: "one",
+      changedAt: 1,
+    });
+    await signInAgain();
+    expect(world.session).toMatchObject({ state: "ready", account: { uid: "ann-2" } });
+    expect(world.items.has("deletion")).toBe(false);
+  });
+});
+
+test("a deletion that goes on after a restart asks Apple for a fresh code", async () => {
+  await deleteEverything("call");
+  world.grant = { appleCode: "fresh" };
+  await world.launch();
+  expect(world.revoked).toEqual(["fresh"]);
+});
+
+test("a deletion that release 1.0 began is finished", async () => {
+  world.items.set("deletion", JSON.stringify({ uid: "ann", confirmed: false }));
+  await world.launch();
+  expectWiped();
 });
 
 describe("a deletion under an expired session", () => {
@@ -164,12 +233,21 @@ describe("a deletion under an expired session", () => {
     expect(world.session.notice).toBe("deleted");
   });
 
-  test("leaves another account that signs in alone, and is not kept past it", async () => {
+  test("tells another account that signs in, leaves it alone, and still ends later", async () => {
     world.signIn("joann");
     await settle();
+    expect(world.session).toEqual({ state: "otherDeletion" });
+    await world.launch();
     expect(world.session).toMatchObject({ state: "ready", account: { uid: "joann" } });
-    expect([...world.databases, ...world.items.keys()]).toEqual(["joann", "sync.joann"]);
     expect([...world.documents.keys()]).toEqual(["users/ann", "users/joann"]);
+
+    await world.app.leaveAccount();
+    await settle();
+    expect(world.session.notice).toBe("deletedHere");
+    world.signIn("ann");
+    await settle();
+    expect([...world.documents.keys()]).toEqual(["users/joann", "deletions/ann"]);
+    expect([...world.databases]).toEqual(["joann"]);
   });
 });
 
@@ -195,6 +273,7 @@ test("a deletion that another phone left unfinished is finished here", async () 
   world.documents.set("deletions/ann", { expiresAt: null });
   await world.launch();
   expectWiped();
+  expect(world.sheets).toBe(0);
 });
 
 test("a late refusal for the account before leaves the present one alone", async () => {
@@ -210,9 +289,52 @@ test("Sign-in explains a session that Firebase ended, and not one that the user 
   await world.launch();
   await world.app.leaveAccount();
   await settle();
-  expect(world.session).toEqual({ state: "signedOut", notice: null });
+  expect(world.session).toMatchObject({ state: "signedOut", notice: null });
+  expect(world.reminder).toBe(false);
   world.signIn("ann");
+  await settle();
   world.signIn(null);
   await settle();
-  expect(world.session).toEqual({ state: "signedOut", notice: "expired" });
+  expect(world.session).toMatchObject({ state: "signedOut", notice: "expired" });
+});
+
+test("an ended session wipes nothing, and Sign-in offers to remove that account's data", async () => {
+  await world.launch();
+  world.uid = null;
+  await world.launch();
+  expect(world.session).toEqual({ state: "signedOut", notice: "expired", kept: ["ann"] });
+  expect([...world.databases]).toEqual(["ann"]);
+
+  await world.app.removeFromPhone(world.session.kept);
+  await settle();
+  expect(world.session.notice).toBeNull();
+  expect([...world.databases, ...world.items.keys()]).toEqual(["sync.joann"]);
+  expect(world.documents.has("users/ann")).toBe(true);
+});
+
+test("a database that cannot be read is kept until the user asks for a restore", async () => {
+  await world.launch();
+  world.damaged = true;
+  await world.launch();
+  expect([world.session, [...world.databases]]).toEqual([{ state: "unreadable" }, ["ann"]]);
+  await world.app.replaceDatabase();
+  await settle();
+  expect(world.session.state).toBe("ready");
+});
+
+test("damage that a later query meets leads to the same offer", async () => {
+  await world.launch();
+  const query = () => Promise.reject(new Error("database disk image is malformed"));
+  await expect(world.session.account.db.transaction(query)).rejects.toThrow("no longer be read");
+  await settle();
+  expect(world.session).toEqual({ state: "unreadable" });
+});
+
+test("Sign out does not wait for a server that hangs", async () => {
+  world.broken = "hang";
+  await world.launch();
+  expect(world.session).toEqual({ state: "restoring" });
+  await world.app.leaveAccount();
+  await settle();
+  expect(world.session).toMatchObject({ state: "signedOut", notice: null });
 });

@@ -1,11 +1,14 @@
 import { saveWeighIn } from "@/lib/data/body/actions";
 import { withdrawAccess } from "@/lib/data/permissions/access";
 import { changeProfile } from "@/lib/data/profile/changeProfile";
+import { setNightLeftOut, setResting } from "@/lib/data/today/say";
+import { dayFromIso } from "@/lib/time/days";
 import { importedAccount } from "@/test/support/importedAccount";
 import { dateOf, ordinaryDay, overDays, PROFILE } from "@/test/support/samples";
 import { loadSummaryText } from "../summaryText";
 
-const textOf = ({ db, moment }) => db.transaction((tx) => loadSummaryText(tx, moment));
+const summaryOf = ({ db, moment }) => db.transaction((tx) => loadSummaryText(tx, moment));
+const textOf = async (account) => (await summaryOf(account)).text;
 
 async function owner() {
   const samples = overDays(-40, 0, ordinaryDay).map((one) => ({
@@ -42,8 +45,22 @@ test("it follows the units, and leaves out a category that is off", async () => 
   expect(text).not.toContain("450");
 });
 
-test("an empty account says so", async () => {
-  const text = await textOf(await importedAccount([]));
+test("it names the days of resting and the nights left out, within its 30 days", async () => {
+  const account = await owner();
+  const on = (day) => dayFromIso(dateOf(day));
+  await setResting(account.db, on(-35), true);
+  await setResting(account.db, on(-27), false);
+  await setResting(account.db, on(0), true);
+  for (const day of [-31, -5, -3]) await setNightLeftOut(account.db, on(day), true);
+  const { text, holds } = await summaryOf(account);
+  expect(text).toContain("ill or injured: 2025-12-17 to 2025-12-18, 2026-01-15.");
+  expect(text).toContain("these nights: 2026-01-10, 2026-01-12.");
+  expect(holds).toEqual(["last 30 days", "latest weigh-in"]);
+});
+
+test("an empty account has nothing to copy", async () => {
+  const { text, holds } = await summaryOf(await importedAccount([]));
+  expect(holds).toEqual([]);
   expect(text).toContain("- Steps: no baseline yet (0 days of data)");
   expect(text).toContain("Nothing was recorded.\n\nLatest weigh-in: none yet.");
 });

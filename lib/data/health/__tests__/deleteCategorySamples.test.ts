@@ -1,5 +1,6 @@
 import { accountWith, LAST_DAY, lazySource, momentOn } from "@/dev/bench/history";
 import { phoneOf } from "@/dev/server/phones";
+import { savePermission } from "@/lib/db/permissions";
 import { briefs } from "@/lib/db/schema/briefs";
 import { pushQueue } from "@/lib/sync/pushQueue";
 import { lookAtToday } from "@/test/support/importedAccount";
@@ -65,6 +66,7 @@ test("the server drops what another phone sent, and what it sends late", async (
 test("a category that is read again comes back whole, on the server too", async () => {
   await deleteCategorySamples(phone.db, "workouts");
   expect((await contentsOf(phone)).workouts).toEqual([]);
+  await phone.db.transaction((tx) => savePermission(tx, "workouts", "granted"));
   await refreshHealth(phone.db, lazySource(12), momentOn(LAST_DAY));
   await pushQueue(phone);
   expect(await contentsOf(await restoredPhone(server))).toEqual(before);
