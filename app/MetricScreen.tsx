@@ -106,9 +106,13 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
               )}
               <LeftOutCard {...detail} onPutBack={(day) => leaveOut.run(day, false)} />
               <MarksCard {...detail} onPick={openDay} />
-              {detail.patterns.length > 0 && (
-                <PatternsCard patterns={detail.patterns} notFound={[]} />
-              )}
+              <PatternsCard
+                circumstances={detail.patterns.map((one) => ({
+                  circumstance: one.circumstance,
+                  found: [one],
+                  notFound: [],
+                }))}
+              />
               {detail.standard && <StandardCard {...detail.standard} />}
             </>
           );

@@ -29,7 +29,7 @@ function habits(daysAgo: number): Quirks {
   const turn = ((daysAgo % 13) + 13) % 13;
   if (turn === 5) return { workoutMin: Math.round(around(115, 10)) };
   if (turn === 4) return { moreHrvMs: -7 };
-  return chance(0.16) ? { lateByMin: around(125, 14), moreRhrBpm: 3.5 } : {};
+  return chance(0.16) ? { lateByMin: around(125, 14), moreRhrBpm: 4.5 } : {};
 }
 
 /**

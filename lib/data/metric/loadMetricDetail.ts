@@ -3,7 +3,7 @@ import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import { againstStandard } from "@/lib/data/standards/againstStandard";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
-import type { WindowDays } from "@/lib/domain/baseline/baseline";
+import { baselineOf, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { standingOf } from "@/lib/domain/baseline/standing";
 import { openingWindow, trendOf, windowReaching } from "@/lib/domain/baseline/trend";
 import { seriesOf, type History } from "@/lib/domain/daily/history";
@@ -62,6 +62,9 @@ export async function loadMetricDetail(
     })),
     resting: [...history.resting].filter((day) => day >= today - windowDays),
     nightsLeftOut: SHOWS_NIGHTS[metric] ? [...history.nightsLeftOut].reverse() : [],
+    usualTimes: [history.bedtime, history.wake].flatMap(
+      (times) => baselineOf("clock", times, today, windowDays).usual?.median ?? [],
+    ),
     drift: driftOf(history, metric),
     patterns: patternsOf(history).filter((one) => one.metric === metric && one.difference !== null),
     standard:

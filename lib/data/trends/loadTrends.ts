@@ -40,7 +40,6 @@ export async function loadTrends(tx: Tx, moment: Moment, chosen: WindowDays | nu
   const history = await loadHistory(tx, moment, today);
   const windowDays = chosen ?? windowReaching(Math.min(today - history.firstDay, DRIFT_WINDOW));
   const states = recordOf(METRICS, (metric) => standingOf(history, metric).state);
-  const patterns = patternsOf(history);
 
   const drifts = METRICS.map((metric) => {
     const drift = driftOf(history, metric);
@@ -58,10 +57,13 @@ export async function loadTrends(tx: Tx, moment: Moment, chosen: WindowDays | nu
   return {
     readiness: await loadReadiness(tx, history, windowDays),
     drifts: drifts.sort((a, b) => a.rank - b.rank),
-    patterns: patterns.filter(({ difference }) => difference !== null),
-    notFound: [...groupBy(patterns, ({ circumstance }) => circumstance)]
-      .map(([circumstance, own]) => ({ circumstance, lines: describeNotFound(own, states) }))
-      .filter(({ lines }) => lines.length > 0),
+    circumstances: [...groupBy(patternsOf(history), ({ circumstance }) => circumstance)].map(
+      ([circumstance, patterns]) => ({
+        circumstance,
+        found: patterns.filter(({ difference }) => difference !== null),
+        notFound: describeNotFound(patterns, states),
+      }),
+    ),
   };
 }
 

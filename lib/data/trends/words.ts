@@ -62,6 +62,10 @@ const DOWN_AND_UP: Record<Unit, [string, string]> = {
 export const describeDifference = (metric: Metric, by: number) =>
   `${formatUnderName(metric, Math.abs(by))} ${DOWN_AND_UP[TRAITS[metric].unit][by > 0 ? 1 : 0]}`;
 
+/** "Resting heart rate 4 bpm higher · 41 nights". */
+export const describePattern = ({ circumstance, metric, difference, group }: Pattern) =>
+  `${TRAITS[metric].name} ${describeDifference(metric, difference!)} · ${countOf(group.length, CIRCUMSTANCE_WORDS[circumstance].noun)}`;
+
 /** The states in which waiting would bring no more days. */
 export const NOT_COMING: Partial<Record<TileState, string>> = {
   grantAccess: "Switched off in Permissions",

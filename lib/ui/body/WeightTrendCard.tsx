@@ -23,7 +23,7 @@ interface Props {
   trend: WeightTrend;
   units: UnitSystem;
   onWindow: (days: WindowDays) => void;
-  onOpenDay?: (day: Day) => void;
+  onOpenDay: (day: Day) => void;
 }
 
 const againstUsual = (kg: number, { usual, n }: Baseline, units: UnitSystem) =>
@@ -71,7 +71,7 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
           usual &&
           `${end(usual.low, Math.ceil)} to ${end(usual.high, Math.floor)} ${WEIGHT_UNIT[units]}`
         }
-        onOpenDay={(day) => onOpenDay?.(day)}
+        onOpenDay={onOpenDay}
       />
       <MarkList {...trend} onPick={setPicked} />
       {usual && (

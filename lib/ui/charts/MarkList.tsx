@@ -18,12 +18,11 @@ const MEANING: [Mark, string][] = [
 
 interface Props {
   days: readonly TrendDay[];
-  today: Day;
   onPick: (day: Day) => void;
 }
 
-/** A chart's key: what each mark means, and a button for each run of days that has it. */
-export const MarkList = ({ days, today, onPick }: Props) =>
+/** A chart's key: what each mark means, and a button for each run of days that has it, newest first. */
+export const MarkList = ({ days, onPick }: Props) =>
   MEANING.map(([mark, meaning]) => {
     const marked = days.flatMap((one) =>
       one.mark === mark ? { start: one.day, end: one.day } : [],
@@ -46,7 +45,7 @@ export const MarkList = ({ days, today, onPick }: Props) =>
               .reverse()
               .map(({ start, end }) => {
                 const dates = [...new Set([start, end])]
-                  .map((day) => formatShortDay(day, today))
+                  .map((day) => formatShortDay(day, day))
                   .join(" to ");
                 return (
                   <Touchable

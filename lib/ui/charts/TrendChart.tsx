@@ -13,12 +13,13 @@ import { layout } from "@/lib/ui/theme/layout";
 import type { Axis } from "./axes";
 import type { Cursor } from "./cursor";
 import { DayPlot, INSET, Layer, PLOT_HEIGHT, type Frame } from "./DayPlot";
-import { scale, standsAlone, withGapsJoined, type Values } from "./geometry";
+import { eased, scale, standsAlone, withGapsJoined, type Values } from "./geometry";
 import { MARK_NAME, MarkShape } from "./MarkShape";
 import { Readout, type Reading } from "./Readout";
 
 /** The month's line runs on through a gap of up to this many days. */
 const BRIDGED_DAYS = 14;
+const EASED_DAYS = 3;
 
 interface Props {
   label: string;
@@ -84,7 +85,8 @@ export function TrendChart(props: Props) {
   const smooth = windowDays >= SMOOTH_FROM;
   const line = useMemo(() => {
     const values = days.map(({ value, middle }) => (smooth ? middle : value));
-    return withGapsJoined(values, sparse ? Infinity : smooth ? BRIDGED_DAYS : 0);
+    const joined = withGapsJoined(values, sparse ? Infinity : smooth ? BRIDGED_DAYS : 0);
+    return smooth ? eased(joined, EASED_DAYS) : joined;
   }, [days, smooth, sparse]);
   const dotted = days.filter((_, place) => smooth || sparse || standsAlone(line, place));
   const others = days.flatMap(({ day, others = [] }) => others.map((one) => ({ day, ...one })));

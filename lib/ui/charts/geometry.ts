@@ -1,3 +1,5 @@
+import { sumOf } from "@/lib/lists";
+
 export type Values = readonly (number | null)[];
 export type Extent = [least: number, most: number];
 
@@ -34,6 +36,14 @@ export function withGapsJoined(values: Values, longest: number): Values {
   });
   return joined;
 }
+
+/** A median of whole numbers moves in steps. This rounds their corners over `reach` places a side. */
+export const eased = (values: Values, reach: number): Values =>
+  values.map((value, place) => {
+    if (value === null) return null;
+    const near = values.slice(Math.max(0, place - reach), place + reach + 1);
+    return sumOf(near, (one) => one ?? value) / near.length;
+  });
 
 /** Up to six round values inside the extent, in whole `unit`s. */
 export function ticksIn([least, most]: Extent, unit: number): number[] {

@@ -19,7 +19,7 @@ export function BedtimesCard({
   detail: MetricDetail;
   cursor: Cursor<DetailDay>;
 }) {
-  const { today, days, resting, hour12 } = detail;
+  const { today, days, resting, hour12, usualTimes } = detail;
   const { windowDays } = detail.baseline;
   const colors = useColors();
   const nights = days.flatMap(({ day, night }) => (night?.times ? { day, ...night.times } : []));
@@ -39,8 +39,14 @@ export function BedtimesCard({
     />
   );
 
+  const usual = usualTimes.length > 0 && (
+    <Txt size="footnote" color="secondary">
+      Usual {usualTimes.map(clock).join(" to ")}
+    </Txt>
+  );
+
   return (
-    <Card title="Bedtime to waking" testID="bedtimes">
+    <Card title="Bedtime to waking" accessory={usual} testID="bedtimes">
       <Txt color="secondary">
         <Txt bold>{times}</Txt> {when}
       </Txt>

@@ -3,7 +3,7 @@ import type { Metric } from "@/lib/contracts/health";
 import type { Trends } from "@/lib/data/trends/loadTrends";
 import { DAYS_FOR_DRIFT } from "@/lib/domain/trends/drift";
 import { TRAITS } from "@/lib/metricTraits";
-import { extentOf, pathThrough, scale, withGapsJoined } from "@/lib/ui/charts/geometry";
+import { eased, extentOf, pathThrough, scale, withGapsJoined } from "@/lib/ui/charts/geometry";
 import { Card } from "@/lib/ui/primitives/Card";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { useColors } from "@/lib/ui/theme/colors";
@@ -13,6 +13,7 @@ import { TrendRow } from "./TrendRow";
 const [WIDTH, HEIGHT] = [80, 26];
 /** The line's height spans at least this many of the metric's floors, so that no change looks flat. */
 const LEAST_SPAN = 6;
+const EASED_DAYS = 6;
 
 function DriftLine({ metric, trend, tone }: Trends["drifts"][number]) {
   const colors = useColors();
@@ -26,7 +27,7 @@ function DriftLine({ metric, trend, tone }: Trends["drifts"][number]) {
   return (
     <Svg width={WIDTH} height={HEIGHT} aria-hidden>
       <Path
-        d={pathThrough(values, x, y)}
+        d={pathThrough(eased(values, EASED_DAYS), x, y)}
         stroke={{ secondary: colors.accent, good: colors.good, caution: colors.cautionFill }[tone]}
         strokeWidth={1.8}
         strokeLinecap="round"

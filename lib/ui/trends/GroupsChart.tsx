@@ -46,7 +46,7 @@ export function GroupsChart({ circumstance, metric, group, others }: Pattern) {
           {values.map((value, place) => (
             <Circle
               key={place}
-              cx={x(value)}
+              cx={x(value) + DOT * Math.sin(place)}
               cy={8 + (HEIGHT - 16) * ((place * GOLDEN_RATIO) % 1)}
               r={DOT}
               fill={fill}

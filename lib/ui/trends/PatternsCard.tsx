@@ -1,32 +1,42 @@
-import { useState } from "react";
+import { Fragment, useState } from "react";
 import type { Trends } from "@/lib/data/trends/loadTrends";
-import { CIRCUMSTANCE_WORDS, describeDifference } from "@/lib/data/trends/words";
+import { CIRCUMSTANCE_WORDS, describePattern } from "@/lib/data/trends/words";
 import type { Pattern } from "@/lib/domain/trends/patterns";
-import { countOf } from "@/lib/format/numbers";
-import { TRAITS } from "@/lib/metricTraits";
+import { unbroken } from "@/lib/format/numbers";
 import { Card } from "@/lib/ui/primitives/Card";
+import { Txt } from "@/lib/ui/primitives/Txt";
 import { PatternSheet } from "./PatternSheet";
 import { TrendRow } from "./TrendRow";
 
-export function PatternsCard({ patterns, notFound }: Pick<Trends, "patterns" | "notFound">) {
+/** A row for each pattern that was found, and under a circumstance's rows, what was not. */
+export function PatternsCard({ circumstances }: Pick<Trends, "circumstances">) {
   const [open, setOpen] = useState<Pattern | null>(null);
-  const rows = [
-    ...patterns.map((pattern) => {
-      const { circumstance, metric, difference, group } = pattern;
-      const { after, noun } = CIRCUMSTANCE_WORDS[circumstance];
-      const text = `${TRAITS[metric].name} ${describeDifference(metric, difference!)} · ${countOf(group.length, noun)}`;
-      return { title: after, text, onPress: () => setOpen(pattern) };
-    }),
-    ...notFound.map(({ circumstance, lines }) => ({
-      title: CIRCUMSTANCE_WORDS[circumstance].after,
-      text: lines.join("\n"),
-    })),
-  ];
+  if (circumstances.length === 0) return null;
   return (
     <Card title="Your patterns" testID="patterns">
-      {rows.map((row, place) => (
-        <TrendRow key={place} isFirst={place === 0} {...row} />
-      ))}
+      {circumstances.map(({ circumstance, found, notFound }, section) => {
+        const [title, rest] = [CIRCUMSTANCE_WORDS[circumstance].after, notFound.join("\n")];
+        if (found.length === 0)
+          return <TrendRow key={title} isFirst={section === 0} title={title} text={rest} />;
+        return (
+          <Fragment key={title}>
+            {found.map((pattern, place) => (
+              <TrendRow
+                key={pattern.metric}
+                isFirst={section + place === 0}
+                title={title}
+                text={describePattern(pattern)}
+                onPress={() => setOpen(pattern)}
+              />
+            ))}
+            {rest !== "" && (
+              <Txt size="caption" color="faint" style={{ marginTop: -6 }}>
+                {unbroken(rest)}
+              </Txt>
+            )}
+          </Fragment>
+        );
+      })}
       {open && <PatternSheet pattern={open} onClose={() => setOpen(null)} />}
     </Card>
   );

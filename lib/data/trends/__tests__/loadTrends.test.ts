@@ -5,7 +5,7 @@ import { loadTrends } from "../loadTrends";
 
 const trendsOf = async (samples, range = null, more) =>
   (await importedAccount(samples, more)).load(loadTrends, range);
-const linesOf = ({ notFound }) => notFound.map(({ lines }) => lines);
+const linesOf = ({ circumstances }) => circumstances.map(({ notFound }) => notFound);
 
 test("a newcomer sees a month, and what is still needed", async () => {
   const trends = await trendsOf(
@@ -24,7 +24,7 @@ test("nobody is asked for more nights of what their watch does not record", asyn
   const trends = await trendsOf(
     overDays(-60, 0, (day) => [slept(day, day % 5 ? 450 : 360), rhrOn(day, 56)]),
   );
-  expect(trends.patterns).toMatchObject([
+  expect(trends.circumstances[0].found).toMatchObject([
     { circumstance: "lateBedtime", metric: "sleep", difference: -90 },
   ]);
   expect(linesOf(trends)[0]).toEqual([
