@@ -52,17 +52,12 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
     if (!newest) {
       const { headline, advice } = describeNoChart(detail);
       const action = standing.state === "grantAccess" ? openPermissions : undefined;
-      return (
-        <>
-          {standing.state !== "noData" && (
-            <NothingYet title={headline} message={advice} action={action} />
-          )}
-          {rangeWithData && (
-            <Card>
-              <EmptyRange what="data" {...detail} onRange={setRange} />
-            </Card>
-          )}
-        </>
+      return rangeWithData ? (
+        <Card>
+          <EmptyRange what="data" {...detail} onRange={setRange} />
+        </Card>
+      ) : (
+        <NothingYet title={headline} message={advice} action={action} />
       );
     }
     const cursor = cursorOn(days, picked ?? newest.day, setPicked);

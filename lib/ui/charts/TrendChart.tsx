@@ -170,7 +170,7 @@ export function TrendChart(props: Props) {
           label={`Open ${chosen.day === today ? "today" : formatShortDay(chosen.day, today)} ›`}
           onPress={() => props.onOpenDay(chosen.day)}
         />
-        {props.action}
+        {!props.summary && props.action}
       </View>
       <Txt size="caption" color="faint">
         {key.filter(Boolean).join(" ") || "Touch the chart to read a day."}
