@@ -2,12 +2,11 @@ import { View } from "react-native";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { useQuery } from "@/lib/data/useQuery";
-import { loadWeek } from "@/lib/data/week/loadWeek";
+import { loadWeek, type WeekData } from "@/lib/data/week/loadWeek";
 import { aerobicAdvice, strengthAdvice } from "@/lib/data/week/words";
 import type { Week } from "@/lib/domain/week/week";
-import { formatShortDay } from "@/lib/format/dates";
 import { countOf } from "@/lib/format/numbers";
-import { calendar } from "@/lib/time/days";
+import { calendar, type Day } from "@/lib/time/days";
 import { Banner, ErrorBanner } from "@/lib/ui/primitives/Banner";
 import { Button } from "@/lib/ui/primitives/Button";
 import { Card } from "@/lib/ui/primitives/Card";
@@ -18,15 +17,14 @@ import { Txt } from "@/lib/ui/primitives/Txt";
 import { layout } from "@/lib/ui/theme/layout";
 import { DaysCard } from "@/lib/ui/week/DaysCard";
 import { ProgressCard } from "@/lib/ui/week/ProgressCard";
+import { WeekStepper } from "@/lib/ui/week/WeekStepper";
+import { RefreshNotice } from "./RefreshNotice";
 import { useRoutes } from "./routes";
 
 const FIRST_DAYS = [1, 2, 3, 4, 5, 6, 0].map((value) => ({
   value,
   label: calendar(0).day(value).format("dddd"),
 }));
-
-const datesOf = ({ days, today }: Week) =>
-  [days[0]!, days.at(-1)!].map(({ day }) => formatShortDay(day, today)).join(" to ");
 
 function FirstDayCard({ days }: Week) {
   const change = useProfileChange();
@@ -52,20 +50,47 @@ function whatIsOff({ aerobic, strength }: Week): string | null {
   return aerobic.workoutsOnly ? "Exercise is off, so only recorded workouts are counted." : null;
 }
 
-function WeekCards(week: Week) {
-  const { aerobic, strength, plan, days, today } = week;
+function WeekCards(week: WeekData) {
+  const { aerobic, strength, plan, days, today, isOver, resting } = week;
+  const isOpen = !isOver && !resting;
   const routes = useRoutes();
   const { health } = useAccount();
   const off = whatIsOff(week);
   const openPermissions = () => routes.navigate("Permissions", { from: "Week" });
+  if (week.needsWatch) {
+    return (
+      <NothingYet
+        title="Exercise needs a watch or recorded workouts"
+        message={`A phone counts steps, but not minutes of exercise. A walk or a session that any workout app saves to ${health.name} counts here.`}
+        action={{
+          label: "See your steps",
+          onPress: () => routes.navigate("Metric", { metric: "steps", from: "Week" }),
+        }}
+      />
+    );
+  }
   return (
     <>
+      {resting && !isOver && (
+        <Banner
+          tone="neutral"
+          title="Resting"
+          message="There is no plan while you rest, and nothing to make up afterwards."
+        />
+      )}
+      {week.underAge && isOpen && (
+        <Banner
+          tone="neutral"
+          title="These targets are for adults"
+          message="Under 18, more is advised: about an hour of activity a day."
+        />
+      )}
       {aerobic && (
         <ProgressCard
           title="Aerobic"
           {...aerobic}
           format={(minutes) => countOf(minutes, "minute")}
-          advice={aerobicAdvice(week)}
+          advice={isOpen ? aerobicAdvice(week) : null}
         />
       )}
       {strength && (
@@ -73,7 +98,7 @@ function WeekCards(week: Week) {
           title="Strength"
           {...strength}
           format={(sessions) => countOf(sessions, "session")}
-          advice={strengthAdvice(week)}
+          advice={isOpen ? strengthAdvice(week) : null}
         />
       )}
       {off !== null && (
@@ -83,7 +108,7 @@ function WeekCards(week: Week) {
           action={{ label: "Open Permissions", onPress: openPermissions }}
         />
       )}
-      {plan.some((day) => day.strength || day.aerobicMin > 0) && (
+      {isOpen && plan.some((day) => day.strength || day.aerobicMin > 0) && (
         <DaysCard
           title={aerobic?.fits ? "The plan" : "What it would take"}
           kind="plan"
@@ -93,13 +118,13 @@ function WeekCards(week: Week) {
       )}
       {aerobic && (
         <DaysCard
-          title="So far"
+          title={isOver ? "Day by day" : "So far"}
           kind="done"
           days={days.filter(({ day }) => day <= today)}
           today={today}
         />
       )}
-      <FirstDayCard {...week} />
+      {!isOver && <FirstDayCard {...week} />}
       <Txt size="footnote" color="faint">
         A workout counts once it is in {health.name}, from a watch or from any workout app. One that
         several devices saw counts once, and strength counts once a day.
@@ -108,24 +133,26 @@ function WeekCards(week: Week) {
   );
 }
 
-export function WeekScreen() {
+/** Shows the week that holds `day`, or else this one. */
+export function WeekScreen({ day }: { day: Day | undefined }) {
   const routes = useRoutes();
-  const query = useQuery(loadWeek);
+  const query = useQuery(loadWeek, day);
   const openTargets = () => routes.navigate("Targets", { from: "Week" });
   return (
     <Screen
       title="Week"
-      eyebrow={query.data ? datesOf(query.data) : " "}
+      eyebrow=" "
       accessory={<Button look="quiet" label="Targets" onPress={openTargets} />}
     >
-      {query.data?.underAge && (
-        <Banner
-          tone="neutral"
-          title="These targets are for adults"
-          message="Under 18, more is advised: about an hour of activity a day."
-        />
-      )}
-      <Loaded query={query}>{(week) => <WeekCards {...week} />}</Loaded>
+      <RefreshNotice />
+      <Loaded query={query}>
+        {(week) => (
+          <>
+            <WeekStepper week={week} onStep={(other) => routes.setParams({ day: other })} />
+            <WeekCards {...week} />
+          </>
+        )}
+      </Loaded>
     </Screen>
   );
 }

@@ -14,8 +14,9 @@ interface From {
 }
 
 export type Routes = {
-  Home: { tab: Tab };
-  Score: undefined;
+  /** `day` picks the week that Week shows. */
+  Home: { tab: Tab; day?: Day };
+  Score: From & { day: Day };
   Metric: From & { metric: Metric; day?: Day; range?: WindowDays };
   Day: From & { day: Day };
   Trends: undefined;

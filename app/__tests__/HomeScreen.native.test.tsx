@@ -3,6 +3,7 @@ import { render } from "@testing-library/react-native";
 import { BackHandler } from "react-native";
 import { HomeScreen } from "../HomeScreen";
 
+jest.mock("@/lib/data/reminder/useReminder", () => ({ useDailyReminder() {} }));
 jest.mock("@react-navigation/native", () => ({ useIsFocused: jest.fn() }));
 jest.mock("@/components/navigation/Switcher", () => ({ Switcher: "Switcher" }));
 jest.mock("../TodayScreen", () => ({ TodayScreen: "Today" }));
@@ -18,9 +19,9 @@ test.each([
   ["is left to a screen that lies on top", "Settings", false, []],
 ])("Android's back button %s", (_, tab, focused, changes) => {
   const listen = jest.spyOn(BackHandler, "addEventListener");
-  const setParams = jest.fn();
+  const replaceParams = jest.fn();
   useIsFocused.mockReturnValue(focused);
-  render(<HomeScreen route={{ params: { tab } }} navigation={{ setParams }} />);
+  render(<HomeScreen route={{ params: { tab } }} navigation={{ replaceParams }} />);
   listen.mock.calls.forEach(([, press]) => press());
-  expect(setParams.mock.calls).toEqual(changes);
+  expect(replaceParams.mock.calls).toEqual(changes);
 });

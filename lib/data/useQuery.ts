@@ -15,8 +15,11 @@ export interface Query<Data> {
   retry: () => void;
 }
 
-/** Keeps a screen's data current as the database and the day change. `load` must be stable. */
-export function useQuery<Data>(load: (tx: Tx, moment: Moment) => Promise<Data>): Query<Data> {
+/** Keeps a screen's data current as the database and the day change. `load` must be stable; it is given `key`. */
+export function useQuery<Data, Key = undefined>(
+  load: (tx: Tx, moment: Moment, key: Key) => Promise<Data>,
+  key?: Key,
+): Query<Data> {
   const { db } = useAccount();
   const [data, setData] = useState<Data>();
   const [error, setError] = useState<string | null>(null);
@@ -27,7 +30,9 @@ export function useQuery<Data>(load: (tx: Tx, moment: Moment) => Promise<Data>):
     const reload = oneAtATime(async () => {
       try {
         const hour12 = getCalendars()[0].uses24hourClock === false;
-        const loaded = await db.transaction((tx) => load(tx, { ...currentMoment(), hour12 }));
+        const loaded = await db.transaction((tx) =>
+          load(tx, { ...currentMoment(), hour12 }, key as Key),
+        );
         if (!mounted) return;
         setData(loaded);
         setError(null);
@@ -41,7 +46,7 @@ export function useQuery<Data>(load: (tx: Tx, moment: Moment) => Promise<Data>):
       mounted = false;
       stops.forEach((stop) => stop());
     };
-  }, [db, load, attempt]);
+  }, [db, load, key, attempt]);
 
   return { data, error, retry };
 }

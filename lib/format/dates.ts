@@ -4,6 +4,10 @@ import { dayAt, todayAt, wallClock, type Moment } from "@/lib/time/zones";
 /** "Thursday 12 March". */
 export const formatLongDay = (day: Day) => calendar(day).format("dddd D MMMM");
 
+export const weekdayOf = (day: Day) => calendar(day).format("dddd");
+
+export const initialOf = (day: Day) => weekdayOf(day).charAt(0);
+
 /** "10 Feb", with the year when it is not this one. */
 export const formatShortDay = (day: Day, today: Day) =>
   calendar(day).format(calendar(day).year() === calendar(today).year() ? "D MMM" : "D MMM YYYY");

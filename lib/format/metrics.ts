@@ -10,6 +10,9 @@ export const CATEGORY_NAME: Record<Category, string> = {
   weight: "Weight",
 };
 
+/** The platform's own names for its classes. */
+export const STEADINESS_NAME = { low: "Low", veryLow: "Very Low" };
+
 /** The brief's check holds numbers to 1 decimal, so HRV and heart rate keep theirs. */
 const DECIMALS: Record<Unit, number> = { duration: 0, ms: 1, bpm: 1, steps: 0, min: 0 };
 

@@ -24,7 +24,7 @@ export function formatDuration(minutes: number): string {
 export const unbroken = (text: string) =>
   text
     .replace(/(\d h) (?=\d+ min)/g, "$1\u00a0")
-    .replace(/(\d) (?=(h|min|ms|bpm|g|kg|lb|cm|ft|steps|nights|days|years)\b)/g, "$1\u00a0")
+    .replace(/(\d) (?=(am|pm|h|min|ms|bpm|g|kg|lb|cm|ft|steps|nights|days|years)\b)/g, "$1\u00a0")
     .replace(/ × /g, "\u00a0×\u00a0")
     .replace(/([+−]) /g, "$1\u00a0");
 

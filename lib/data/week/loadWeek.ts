@@ -1,15 +1,28 @@
+import { ADULT_AGE } from "@/lib/contracts/profile";
+import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
-import { ADULT_AGE } from "@/lib/contracts/profile";
+import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { absenceOf } from "@/lib/domain/baseline/standing";
 import { firstDayOfWeek, WEEK_DAYS, weekOf } from "@/lib/domain/week/week";
-import { ageOn } from "@/lib/time/days";
+import { ageOn, type Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 
-export async function loadWeek(tx: Tx, moment: Moment) {
+/** The week that holds the given day, or else this one. */
+export async function loadWeek(tx: Tx, moment: Moment, day?: Day) {
   const today = await loadCurrentDay(tx, moment);
   const { weekStartsOn, birthDate } = await readProfile(tx);
-  const first = firstDayOfWeek(today, weekStartsOn);
-  const week = weekOf(first, today, await loadHistory(tx, moment, today, WEEK_DAYS));
-  return { ...week, underAge: ageOn(today, birthDate) < ADULT_AGE };
+  const first = firstDayOfWeek(Math.min(day ?? today, today), weekStartsOn);
+  const last = Math.min(today, first + WEEK_DAYS - 1);
+  const history = await loadHistory(tx, moment, last, USUAL_WINDOW);
+  return {
+    ...weekOf(first, today, history),
+    isOver: last < today,
+    hasEarlier: history.firstDay < first,
+    resting: history.resting.has(today),
+    needsWatch: absenceOf(history, "exercise") === "needsWatch",
+    underAge: ageOn(today, birthDate) < ADULT_AGE,
+  };
 }
+
+export type WeekData = Awaited<ReturnType<typeof loadWeek>>;

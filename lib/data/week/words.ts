@@ -1,8 +1,6 @@
-import type { Week } from "@/lib/domain/week/week";
+import { MOST_THAT_FITS_MIN, type Week } from "@/lib/domain/week/week";
+import { weekdayOf } from "@/lib/format/dates";
 import { countOf } from "@/lib/format/numbers";
-import { calendar, type Day } from "@/lib/time/days";
-
-export const weekdayOf = (day: Day) => calendar(day).format("dddd");
 
 /** How to spread the aerobic minutes that are left. */
 export function aerobicAdvice({ aerobic, plan, today }: Week): string | null {
@@ -13,20 +11,20 @@ export function aerobicAdvice({ aerobic, plan, today }: Week): string | null {
   const when = first === last ? oneDay : `a day, ${weekdayOf(first)} to ${weekdayOf(last)}`;
   const spread = `${countOf(aerobic.perDay, "minute")} ${when}`;
   return aerobic.fits
-    ? `That is ${spread}.`
+    ? `That is ${spread}${aerobic.perDay > MOST_THAT_FITS_MIN ? ", or less with a start today" : ""}.`
     : `That would take ${spread}, which is a lot. Do what fits: every minute counts, and a new week starts on ${weekdayOf(last + 1)}.`;
 }
 
 /** Where the strength days that are left can go. */
-export function strengthAdvice({ strength, plan, days, today }: Week): string | null {
+export function strengthAdvice({ strength, days, today }: Week): string | null {
   if (!strength) return null;
   if (strength.left === 0) return "You have met this week’s target.";
-  const strengthDays = (list: Week["days"]) =>
-    list.filter((one) => one.strength).map(({ day }) => day);
-  const [planned, done] = [strengthDays(plan), strengthDays(days)];
+  const { planned } = strength;
+  const done = days.filter((one) => one.strength).map(({ day }) => day);
   // Today's verdict may be to take it easy, and the plan must not overrule it.
-  const when =
-    planned[0] === today ? "today, if you feel up to it" : planned.map(weekdayOf).join(" and ");
+  const when = planned
+    .map((day) => (day === today ? "today (if you feel up to it)" : weekdayOf(day)))
+    .join(" and ");
   const nextWeek = `A new week starts on ${weekdayOf(days[0]!.day)}.`;
   if (planned.length === 0) return `A second strength day no longer fits. ${nextWeek}`;
   if (!strength.fits) {

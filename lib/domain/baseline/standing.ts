@@ -38,6 +38,8 @@ export interface Standing {
   /** Days of data until there is a baseline; 0 once there is. */
   daysNeeded: number;
   today: number | null;
+  /** The part of today's sleep that was naps. */
+  napMin: number;
   /** Yesterday's value, while yesterday has not been read to its end. */
   yesterdaySoFar: number | null;
   /** The last whole day's value against the baseline: today's, or yesterday's where that stands in. */
@@ -72,7 +74,7 @@ const wearsWatch = (history: History) =>
 const isSilent = ({ series, soFar, today }: History, metric: Metric) =>
   [...series[metric].values(), soFar[metric]].every((one) => lately(one, today).length === 0);
 
-function absenceOf(history: History, metric: Metric): TileState | null {
+export function absenceOf(history: History, metric: Metric): TileState | null {
   const { today, firstDay, categoriesOn } = history;
   if (!categoriesOn.includes(metric)) return "grantAccess";
   if (!isSilent(history, metric)) return null;
@@ -92,7 +94,7 @@ function gapOf(history: History, metric: Metric): Standing["gap"] {
 
 export function standingOf(history: History, metric: Metric): Standing {
   const { today, isUnderWay } = history;
-  const { grows, arrivesLate } = TRAITS[metric];
+  const { grows, arrivesLate, unit } = TRAITS[metric];
   const series = seriesOf(history, metric);
   const baseline = baselineInUse(metric, series, today);
   const { usual } = baseline;
@@ -110,6 +112,7 @@ export function standingOf(history: History, metric: Metric): Standing {
     baseline,
     daysNeeded: Math.max(0, DAYS_FOR_BASELINE - baseline.n),
     today: todayValue,
+    napMin: unit === "duration" ? (history.nights.get(today)?.napMin ?? 0) : 0,
     yesterdaySoFar: history.soFar[metric].get(today - 1) ?? null,
     compared:
       value !== null && usual

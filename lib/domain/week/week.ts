@@ -1,11 +1,12 @@
 import { TARGET_FIGURES } from "@/lib/classifications/references";
 import { round } from "@/lib/format/numbers";
+import { largest } from "@/lib/lists";
 import { calendar, type Day } from "@/lib/time/days";
-import { activityOn, type Activity, type DayActivity } from "./activity";
+import { activityOn, type Activity, type DayActivity, type PlannedDay } from "./activity";
 
 export const WEEK_DAYS = 7;
 /** More aerobic minutes a day than this are no plan that most people could follow. */
-const MOST_THAT_FITS_MIN = 60;
+export const MOST_THAT_FITS_MIN = 60;
 /** Days from one strength day to the next, best first. */
 const STRENGTH_GAPS = [3, 2, 1];
 
@@ -13,7 +14,7 @@ export interface Progress {
   target: number;
   done: number;
   left: number;
-  /** Whether what is left still fits into the plan's days. */
+  /** Whether what is left still fits into the week, today included. */
   fits: boolean;
 }
 
@@ -31,9 +32,9 @@ export interface Week {
   /** In minutes. Null while exercise and workouts are both off. */
   aerobic: AerobicProgress | null;
   /** In days. Null while workouts are off. */
-  strength: Progress | null;
+  strength: (Progress & { planned: Day[] }) | null;
   /** What to do on the days after today; on the week's last day, today. */
-  plan: DayActivity[];
+  plan: PlannedDay[];
 }
 
 export const firstDayOfWeek = (today: Day, weekStartsOn: number): Day =>
@@ -88,15 +89,25 @@ export function weekOf(first: Day, today: Day, activity: Activity): Week {
 
   const trained = days.filter(({ strength }) => strength).map(({ day }) => day);
   const strength = towards(TARGET_FIGURES.strengthDaysWeek, trained.length);
-  const planned = countsStrength ? spreadApart(strength.left, open, trained) : [];
+  // Today is called on only for what the days after it cannot hold.
+  const tries = [open, [today, ...later]].map((free) => spreadApart(strength.left, free, trained));
+  const planned = countsStrength ? largest(tries, ({ length }) => length)! : [];
 
   return {
     today,
     days,
     aerobic: countsAerobic
-      ? { ...aerobic, exact, perDay, workoutsOnly, fits: perDay <= MOST_THAT_FITS_MIN }
+      ? {
+          ...aerobic,
+          exact,
+          perDay,
+          workoutsOnly,
+          fits: aerobic.left <= MOST_THAT_FITS_MIN * (later.length + 1),
+        }
       : null,
-    strength: countsStrength ? { ...strength, fits: planned.length === strength.left } : null,
+    strength: countsStrength
+      ? { ...strength, planned, fits: planned.length === strength.left }
+      : null,
     plan: countsAerobic
       ? open.map((day) => ({ day, aerobicMin: perDay, strength: planned.includes(day) }))
       : [],

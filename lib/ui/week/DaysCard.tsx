@@ -1,7 +1,7 @@
 import Ionicons from "@expo/vector-icons/Ionicons";
 import { StyleSheet, View } from "react-native";
-import { weekdayOf } from "@/lib/data/week/words";
-import type { DayActivity } from "@/lib/domain/week/activity";
+import { weekdayOf } from "@/lib/format/dates";
+import type { DayActivity, PlannedDay } from "@/lib/domain/week/activity";
 import type { Day } from "@/lib/time/days";
 import { Card } from "@/lib/ui/primitives/Card";
 import { Chip } from "@/lib/ui/primitives/Chip";
@@ -17,7 +17,7 @@ const KINDS = {
 interface Props {
   title: string;
   kind: keyof typeof KINDS;
-  days: DayActivity[];
+  days: (PlannedDay & Partial<DayActivity>)[];
   today: Day;
 }
 
@@ -27,8 +27,9 @@ export function DaysCard({ title, kind, days, today }: Props) {
   const { icon, tone, nothing } = KINDS[kind];
   return (
     <Card title={title} testID={`week-${kind}`}>
-      {days.map(({ day, aerobicMin, strength }) => {
+      {days.map(({ day, aerobicMin, strength, hasWorkout, resting }) => {
         const active = strength || aerobicMin > 0;
+        const idle = hasWorkout ? "A gentle session" : resting ? "Resting" : nothing;
         return (
           <View key={day} accessible style={styles.day}>
             <Ionicons
@@ -42,7 +43,7 @@ export function DaysCard({ title, kind, days, today }: Props) {
               <View style={[layout.row, layout.shrink]}>
                 {strength && <Chip label="Strength" tone={tone} />}
                 {aerobicMin > 0 && <Txt bold>{aerobicMin} min</Txt>}
-                {!active && <Txt color="faint">{nothing}</Txt>}
+                {!active && <Txt color="faint">{idle}</Txt>}
               </View>
             </View>
           </View>

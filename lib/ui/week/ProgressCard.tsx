@@ -13,6 +13,7 @@ interface Props extends Progress {
   title: string;
   /** An amount with its unit. */
   format: (amount: number) => string;
+  /** Null when nothing is asked: in a past week, or while resting. */
   advice: string | null;
 }
 
@@ -20,13 +21,12 @@ export const ProgressCard = ({ title, format, advice, target, done, left, fits }
   <Card title={title} accessory={<SourceChip id="who-2020" />}>
     <View style={layout.spread}>
       <Figure figure={formatNumber(done)} unit={`of ${format(target)}`} />
-      {left === 0 ? (
-        <Chip label="Done" tone="good" />
-      ) : (
+      {left === 0 && <Chip label="Done" tone="good" />}
+      {left > 0 && advice !== null && (
         <Chip label={`${format(left)} left`} tone={fits ? "neutral" : "caution"} />
       )}
     </View>
     <ProgressBar label={`${title}: ${done} of ${format(target)}`} fraction={done / target} />
-    <Txt>{advice}</Txt>
+    {advice !== null && <Txt>{advice}</Txt>}
   </Card>
 );

@@ -2,7 +2,7 @@ import fc from "fast-check";
 import { firstDayOfWeek, weekOf } from "@/lib/domain/week/week";
 import { calendar } from "@/lib/time/days";
 import { importedAccount } from "@/test/support/importedAccount";
-import { PROFILE, stretch, timeOn, workoutOn } from "@/test/support/samples";
+import { PROFILE, overDays, stepsOn, stretch, timeOn, workoutOn } from "@/test/support/samples";
 import { loadWeek } from "../loadWeek";
 import { aerobicAdvice, strengthAdvice } from "../words";
 
@@ -51,6 +51,28 @@ test("the week knows who is too young for its targets", async () => {
   expect((await born("2008-01-15")).underAge).toBe(false);
 });
 
+test("an earlier week is counted whole, and a gentle session shows without counting", async () => {
+  const { load } = await importedAccount([
+    workoutOn(-3, "aerobic", 50),
+    workoutOn(-9, "other", 30),
+  ]);
+  const { today, hasEarlier } = await load(loadWeek);
+  const past = await load(loadWeek, today - 7);
+  expect([hasEarlier, past.hasEarlier, past.isOver, past.aerobic.done]).toEqual([
+    true,
+    false,
+    true,
+    50,
+  ]);
+  expect(past.days[0]).toMatchObject({ hasWorkout: true, aerobicMin: 0 });
+});
+
+test("a phone alone needs a watch, until a workout is recorded", async () => {
+  const steps = overDays(-9, 0, (day) => stepsOn(day, 5000));
+  expect((await weekWith(steps)).needsWatch).toBe(true);
+  expect((await weekWith([...steps, workoutOn(-8, "aerobic", 30)])).needsWatch).toBe(false);
+});
+
 test("the chosen first day decides what belongs to the week", async () => {
   const monday = () => [workoutOn(-3, "aerobic", 50)];
   expect((await weekWith(monday())).aerobic.done).toBe(0);
@@ -61,7 +83,8 @@ test("the chosen first day decides what belongs to the week", async () => {
 test.each([
   [4, 125, /^That is 25 minutes today\.$/],
   [3, 90, /^That is 60 minutes on Monday\.$/],
-  [3, 89, /^That would take 61 minutes on Monday, which is a lot.*starts on Tuesday\.$/],
+  [3, 30, /^That is 120 minutes on Monday, or less with a start today\.$/],
+  [3, 29, /^That would take 121 minutes on Monday, which is a lot.*starts on Tuesday\.$/],
   [0, 170, /met this week’s target/],
 ])("aerobic advice on day %i after %i minutes", async (day, minutes, advice) => {
   expect(aerobicAdvice(await weekWith([workoutOn(-1, "aerobic", minutes)], on(day)))).toMatch(
@@ -74,9 +97,9 @@ test.each([
   [0, [0], "Planned for Sunday, which"],
   [1, [], "Planned for Saturday and Monday, which"],
   [2, [], "Planned for Sunday and Monday. That makes two days in a row"],
-  [3, [], "Only one session still fits. It is planned for Monday"],
-  [4, [], "today, if you feel up to it"],
-  [4, [3], "Planned for today, if you feel up to it. That makes two days in a row"],
+  [3, [], "Planned for today (if you feel up to it) and Monday"],
+  [4, [], "Only one session still fits. It is planned for today"],
+  [4, [3], "Planned for today (if you feel up to it). That makes two days in a row"],
   [4, [4], "A second strength day no longer fits"],
 ])("strength advice on day %i after days %j", async (day, done, advice) => {
   const week = await weekWith(
@@ -104,6 +127,8 @@ test("the plan covers what is left, inside the week, with under a minute a day t
       const { aerobic, strength, plan, days } = weekOf(first, today, {
         categoriesOn: ["workouts"],
         aerobic: minutesOf("aerobic"),
+        sampled: new Map(),
+        resting: new Set(),
         strengthDays: minutesOf("strength"),
       });
       expect(calendar(first).day()).toBe(startsOn);
@@ -111,7 +136,10 @@ test("the plan covers what is left, inside the week, with under a minute a day t
       const spare = plan.reduce((sum, day) => sum + day.aerobicMin, 0) - aerobic.exact.left;
       expect(spare > -0.001 && spare < plan.length).toBe(true);
 
-      const lifting = [...days, ...plan].filter((day) => day.strength).map(({ day }) => day);
+      const lifting = days
+        .filter((day) => day.strength)
+        .map(({ day }) => day)
+        .concat(strength.planned);
       expect(new Set(lifting).size).toBe(lifting.length);
       expect(strength.fits).toBe(lifting.length >= 2);
     }),
