@@ -23,6 +23,12 @@ const NO_CLOCK = {
   message: "The domain takes the time as an argument.",
 };
 
+const NO_FIGURE = {
+  selector:
+    'TemplateElement[value.raw=/\\d/], TemplateLiteral Literal[raw=/^".*\\d/], ImportDeclaration[source.value=/format\\Snumbers/]',
+  message: "A number stands in the brief only as a fact.",
+};
+
 const wall = (files, regex, message) => ({
   files: [files],
   ignores: TESTS,
@@ -75,8 +81,13 @@ export default defineConfig(
     ignores: TESTS,
     rules: { "no-restricted-syntax": ["error", NO_COLOUR, NO_CLOCK] },
   },
+  {
+    files: ["lib/domain/brief/**"],
+    ignores: [...TESTS, "**/check/**", "**/facts.ts"],
+    rules: { "no-restricted-syntax": ["error", NO_COLOUR, NO_CLOCK, NO_FIGURE] },
+  },
   wall(
-    "lib/{domain,classifications,format,contracts}/**",
+    "lib/domain/**",
     "^(react|expo|node:|firebase|@/lib/(db|data|ui|integrations|auth|api|sync|time/clock))",
     "Pure rules import no React, I/O or clock.",
   ),
@@ -97,5 +108,9 @@ export default defineConfig(
     "What lib/data builds on imports neither it nor UI.",
   ),
   wall("lib/ui/**", "^@/lib/db/", "UI never imports the database."),
-  wall("services/functions/**", "^@/(?!lib/contracts/)", "The functions import only contracts."),
+  wall(
+    "services/functions/**",
+    "^@/(?!lib/(contracts/|lists$))",
+    "The functions import only contracts and list helpers.",
+  ),
 );

@@ -1,4 +1,4 @@
-import { between, desc } from "drizzle-orm";
+import { between, desc, lte } from "drizzle-orm";
 import type { StoredDays } from "@/lib/domain/daily/history";
 import type { SummarizedDays } from "@/lib/domain/daily/summarize";
 import { categoryBits } from "@/lib/domain/daily/summary";
@@ -80,5 +80,12 @@ export const hasNight = async (tx: Tx, day: Day) =>
   (await readCategoriesOn(tx)).includes("sleep") &&
   (await readSummaries(tx, day, day)).some(({ bedtime }) => bedtime !== null);
 
-export const newestSteadiness = ({ orm }: Tx) =>
-  orm.select().from(steadinessStatuses).orderBy(desc(steadinessStatuses.day)).limit(1).get();
+/** The newest rating, or the newest up to a past day. */
+export const newestSteadiness = ({ orm }: Tx, upTo: Day | null) =>
+  orm
+    .select()
+    .from(steadinessStatuses)
+    .where(upTo === null ? undefined : lte(steadinessStatuses.day, upTo))
+    .orderBy(desc(steadinessStatuses.day))
+    .limit(1)
+    .get();

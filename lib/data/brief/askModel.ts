@@ -2,7 +2,7 @@ import { readBrief, saveBrief } from "@/lib/db/briefs";
 import type { Database } from "@/lib/db/database";
 import { promptFor, type Prompt } from "@/lib/domain/brief/prompt";
 import type { LanguageModel } from "@/lib/integrations/model/LanguageModel";
-import { wordPlan, type Brief } from "./loadBrief";
+import { writeBrief, type Brief } from "./loadBrief";
 
 /** By then the user has read the brief, and it should not change under their eyes. */
 export const MODEL_PATIENCE_MS = 10_000;
@@ -18,21 +18,23 @@ function answerInTime(model: LanguageModel, prompt: Prompt): Promise<string> {
   });
 }
 
-/** Has the model word a brief, once for each plan, and stores its words if they pass the check. */
-export async function askModel(db: Database, model: LanguageModel, { day, plan }: Brief) {
-  if (!(await model.isAvailable())) return;
+/** Has the model word a stored brief's findings, once, and stores its words if they pass the check. */
+export async function askModel(db: Database, model: LanguageModel, brief: Brief): Promise<void> {
+  const { day, facts, modelText } = brief.row;
+  if (modelText !== null || !(await model.isAvailable())) return;
   // The attempt is stored first, so that not even a crash inside the model leads to a second one.
   const isFirst = await db.transaction(async (tx) => {
     const stored = await readBrief(tx, day);
-    if (stored?.facts.plan !== plan.key || stored.modelText !== null) return false;
+    if (stored?.facts.plan !== facts.plan || stored.modelText !== null) return false;
     await saveBrief(tx, { ...stored, modelText: "" });
     return true;
   });
   if (!isFirst) return;
 
-  const { row } = wordPlan(day, plan, await answerInTime(model, promptFor(plan)));
+  const answer = await answerInTime(model, promptFor(brief.accounts));
+  const { row } = writeBrief(brief.morning, () => answer);
   if (!row.verified) return;
   await db.transaction(async (tx) => {
-    if ((await readBrief(tx, day))?.facts.plan === plan.key) await saveBrief(tx, row);
+    if ((await readBrief(tx, day))?.facts.plan === facts.plan) await saveBrief(tx, row);
   });
 }

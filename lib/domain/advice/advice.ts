@@ -10,14 +10,18 @@ import { strainOn, type Strain } from "./strain";
 export type Effort = "rest" | "easy" | "light" | "normal" | "hard";
 
 const REST_UNDER = 30;
-const HARD = { score: 80, sleepMin: 420, calmDaysBefore: [1, 2, 3] };
+const HARD = { score: 80, sleepMin: 420 };
+const DAYS_BEFORE = [1, 2, 3];
 const SLEEP_BY = { mostEarlierMin: 60, stepMin: 15, nightShiftMin: 240 };
 
 /** What the day calls for. */
 export interface Advice {
   circumstances: Circumstance[];
   strain: Strain;
+  strainedBefore: boolean;
   resting: boolean;
+  /** The user rested on one of the three days before. */
+  restedLately: boolean;
   seeDoctor: boolean;
   /** Null without a score, unless the day calls for rest all the same. */
   effort: Effort | null;
@@ -55,7 +59,10 @@ export function adviceFor(history: History, readiness: Readiness, person: Person
   const circumstances = CIRCUMSTANCES.filter((name) => judges[name](today));
   const strain = strainOn(history, today);
   const resting = history.resting.has(today);
-  const seeDoctor = strain.racing || (strain.strained && strainOn(history, today - 1).strained);
+  const restedLately = DAYS_BEFORE.some((back) => history.resting.has(today - back));
+  const wasStrained = (back: number) => strainOn(history, today - back).strained;
+  const strainedBefore = wasStrained(1);
+  const seeDoctor = strain.racing || (strain.strained && strainedBefore);
 
   const invitesHard = () =>
     score! >= HARD.score &&
@@ -65,9 +72,8 @@ export function adviceFor(history: History, readiness: Readiness, person: Person
     !caveats.includes("noHeartData") &&
     (parts.sleep?.measured ?? 0) >= HARD.sleepMin &&
     !circumstances.includes("bigDay") &&
-    HARD.calmDaysBefore.every(
-      (back) => !history.resting.has(today - back) && !strainOn(history, today - back).strained,
-    );
+    !restedLately &&
+    !DAYS_BEFORE.some(wasStrained);
 
   function effort(): Effort | null {
     const spent = strain.strained || (score !== null && score < REST_UNDER);
@@ -81,5 +87,14 @@ export function adviceFor(history: History, readiness: Readiness, person: Person
     return invitesHard() ? "hard" : "normal";
   }
 
-  return { circumstances, strain, resting, seeDoctor, effort: effort(), ...sleepTimes(history) };
+  return {
+    circumstances,
+    strain,
+    strainedBefore,
+    resting,
+    restedLately,
+    seeDoctor,
+    effort: effort(),
+    ...sleepTimes(history),
+  };
 }

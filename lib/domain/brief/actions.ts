@@ -1,187 +1,149 @@
-import type { MissingPart } from "@/lib/domain/readiness/missing";
-import type { DayReport } from "@/lib/domain/readiness/report";
-import { keepItLight } from "@/lib/domain/readiness/score";
+import { ADULT_AGE, OLDER_AGE } from "@/lib/contracts/profile";
+import type { Effort } from "@/lib/domain/advice/advice";
+import { BAND_Z, isPartNight } from "@/lib/domain/baseline/baseline";
+import { SHORT_SLEEP_MIN } from "@/lib/domain/readiness/score";
 import type { Week } from "@/lib/domain/week/week";
-import { countOf } from "@/lib/format/numbers";
-import { SLEEP_TARGET } from "./changes";
-import { isShortNight, isWorse, type Finding, type Morning } from "./findings";
-import { OLDER_AGE } from "@/lib/contracts/profile";
-import { rotate } from "./rotate";
+import { aerobicMinutes, clock, strengthDays } from "./facts";
+import { heartOff, isShortNight, type Morning } from "./morning";
+import { paragraph, say, type Runs } from "./runs";
+import { walking } from "./walking";
 
-type Wordings = (string | false)[];
-
-const BALANCE = [
-  "do some slow heel raises, with a counter to hold.",
-  "do a few slow rises from a chair, with support close by.",
-  "march on the spot for a while, holding a sturdy chair.",
-];
+const BALANCE = say`do a few slow rises from a chair, with support close by.`;
+const RECOVER = say`recover from yesterday’s exercise with a stroll or some stretching.`;
 
 /** What one ordinary session adds to the week. */
 const ONE_SESSION_MIN = 30;
 
-function easy({ metrics }: DayReport, [first]: Finding[]): Wordings {
-  const lasting =
-    first?.kind === "shift" && first.metric !== "sleep" && isWorse(metrics[first.metric]);
-  const tired = isShortNight(metrics.sleep.today);
-  const walkAndSleep = `keep to a gentle walk, and aim for ${SLEEP_TARGET} of sleep tonight.`;
-  if (lasting) {
-    return [
-      "make this a proper rest day, with an early night.",
-      walkAndSleep,
-      "skip the workout, and give yourself a quiet evening.",
-    ];
-  }
-  return [
-    walkAndSleep,
-    "swap any hard session for a stroll or some stretching.",
-    tired
-      ? "keep the evening free, and get to bed early."
-      : "move at a pace that lets you chat, and stop while it feels good.",
-    "get outside for a relaxed walk, and leave the hard work for another day.",
-    tired && `set tonight’s bedtime to allow ${SLEEP_TARGET} of sleep.`,
-  ];
+const after = ({ advice }: Morning, circumstance: "lessSleep" | "lateBedtime" | "bigDay") =>
+  advice.circumstances.includes(circumstance);
+
+const hasPartNight = ({ report }: Morning) =>
+  isPartNight("sleep", report.metrics.sleep.today ?? Infinity);
+
+const heartIsOff = (morning: Morning) => heartOff(morning, BAND_Z).length > 0;
+
+function isDoneToday({ days, today }: Week): boolean {
+  const { strength, aerobicMin } = days.find(({ day }) => day === today)!;
+  return strength || aerobicMin >= ONE_SESSION_MIN;
 }
 
-/** Ways to exercise that suit most people of an age. */
-const waysAt = (ageYears: number) =>
-  ageYears < OLDER_AGE
-    ? { aerobic: "walk, run or ride", strength: "squats, press-ups and rows" }
-    : { aerobic: "walk, swim or ride", strength: "chair rises and wall presses" };
-
-/** Whether strength work today would count, with a day's rest since the last. */
-const mayLift = ({ strength, days, today }: Week) =>
-  Boolean(strength?.left) && !days.some((one) => one.strength && one.day >= today - 1);
-
-function light({ report, week, ageYears }: Morning): Wordings {
-  const { aerobic } = week;
-  const left = aerobic?.left && aerobic.fits ? countOf(aerobic.left, "aerobic minute") : null;
-  return [
-    left
-      ? `put a gentle session towards the ${left} left this week.`
-      : "choose a pace that lets you chat, and finish with something in reserve.",
-    isShortNight(report.metrics.sleep.today) &&
-      `cut the session short, and aim for ${SLEEP_TARGET} of sleep tonight.`,
-    mayLift(week) && "try some gentle bodyweight moves, and stop before they get tiring.",
-    `go for a relaxed ${waysAt(ageYears).aerobic}.${left ? ` The week has ${left} left.` : ""}`,
-  ];
+function whileResting(morning: Morning): Runs {
+  const { advice, report } = morning;
+  if (!advice.restedLately)
+    return say`rest today. Nothing is expected of you until you are better.`;
+  if (heartIsOff(morning)) return say`keep resting, and keep the day as quiet as you can.`;
+  if (isShortNight(report.metrics.sleep.today)) return say`keep resting, and nap if you need to.`;
+  return report.readiness.score! > (report.usualScore ?? Infinity)
+    ? say`rest for as long as you need. How you feel counts for more than a good score.`
+    : say`keep resting, and give it the time that it needs.`;
 }
 
-/** Week's plan starts tomorrow, except on its last day. So today's effort is told as getting ahead of it. */
-function train({ week, ageYears }: Morning, [first]: Finding[]): Wordings {
-  const { aerobic, strength, days, plan, today } = week;
-  const ways = waysAt(ageYears);
-  const brisk = `a brisk ${ways.aerobic}`;
-  if (!aerobic) return [`Train with ${brisk}.`, "Train: pick a sport or a route that you enjoy."];
-
-  const isLastDay = plan[0]!.day === today;
-  const sessions = strength?.fits
-    ? ` The week has ${countOf(strength.left, "strength session")} left.`
-    : " There is still time for it this week.";
-  const lifting =
-    mayLift(week) &&
-    rotate(today, [
-      `Train with weights or bodyweight moves.${sessions}`,
-      `Train with ${ways.strength}.${sessions}`,
-      isLastDay
-        ? "Train, and round off the week with a strength session."
-        : "Train, and get ahead of the plan by doing a strength session today.",
-    ]);
-  if (aerobic.left === 0) {
-    const done = "This week’s aerobic target is already met.";
-    return [
-      lifting || `Train in whatever way you enjoy. ${done}`,
-      `Train for the fun of it, or try a new route. ${done}`,
-      lifting,
-      `Train at whatever pace feels right. ${done}`,
-    ];
-  }
-
-  const left = countOf(aerobic.left, "aerobic minute");
-  const share = countOf(aerobic.perDay, "aerobic minute");
-  const doneToday = days.find(({ day }) => day === today)!;
-  if (doneToday.strength || doneToday.aerobicMin >= ONE_SESSION_MIN) {
-    return [
-      `Train again only if you feel like it. Today’s effort is counted, with ${left} left this week.`,
-    ];
-  }
-  const others = [
-    lifting,
-    // A list whose length changed from day to day could land on yesterday's wording.
-    first?.kind === "shortNight"
-      ? `Train, and finish in time for an early night. The week has ${left} left.`
-      : `Train, and take it outdoors if the weather allows. The week has ${left} left.`,
-  ];
-  if (!aerobic.fits) {
-    return [
-      `Train with ${brisk}. There is no need to cram in the ${left} left this week.`,
-      `Train at a pace that you can hold. Any part of the ${left} left this week is worth doing.`,
-      `Train with some cardio, and chip away at the ${left} left this week.`,
-      ...others,
-    ];
-  }
-  if (aerobic.left <= ONE_SESSION_MIN || plan.length === 1) {
-    return [
-      `Train with ${brisk}, and ${isLastDay || aerobic.left <= ONE_SESSION_MIN ? "finish" : "make a start on"} the ${left} left this week.`,
-      `Train in whatever way you enjoy. You have ${left} to go this week.`,
-      ...others,
-    ];
-  }
-  return [
-    `Train with ${brisk}, and get a head start on the week’s plan of ${share} a day.`,
-    `Train: take your favourite route, and put it towards the ${left} left this week.`,
-    `Train, and fit in some cardio. That will trim the week’s plan of ${share} a day.`,
-    ...others,
-  ];
+function rest(morning: Morning): Runs {
+  const { advice, report } = morning;
+  const doubtful = hasPartNight(morning) && !advice.strain.strained;
+  const step = advice.resting
+    ? whileResting(morning)
+    : say`rest today, with no workout${doubtful && ", if the night really was that short"}.`;
+  return say`${report.readiness.verdict === "easy" && "Take it easy: "}${step}`;
 }
 
-/** The card gives the instruction. This says what it will bring. */
-function towardsScore({ name, lack, daysNeeded }: MissingPart): Wordings {
-  const night = name !== "rhr";
-  switch (lack) {
-    case "off":
-      return [
-        `For a score, allow ${{ hrv: "HRV", rhr: "resting heart rate" }[name as string] ?? "sleep"} in Permissions.`,
-      ];
-    case "needsWatch":
-      return ["A watch or ring would add a daily score.", "A score would need a watch or ring."];
-    case "building":
-      return [
-        `A score needs ${countOf(daysNeeded, night ? "more night" : "more day")} of ${night ? "HRV" : "resting heart rate"} readings.`,
-      ];
-    case "unstaged":
-      return ["A night with sleep stages would bring a score."];
-    default:
-      return night
-        ? [
-            "Wearing your watch overnight will bring a score.",
-            "For a score, sleep with your watch on.",
-          ]
-        : ["A score should follow once today’s resting heart rate arrives."];
+function gently(morning: Morning): Runs {
+  if (morning.steadiness) return BALANCE;
+  if (isDoneToday(morning.week)) return say`you have moved enough for today.`;
+  if (after(morning, "bigDay")) return RECOVER;
+  if (heartIsOff(morning)) return say`swap any workout for a stroll or some stretching.`;
+  return morning.report.readiness.caveats.includes("borderline")
+    ? say`move gently, at a pace that lets you chat.`
+    : say`keep to a gentle walk.`;
+}
+
+function easy(morning: Morning): Runs {
+  const { caveats } = morning.report.readiness;
+  return caveats.includes("noHeartData") && !after(morning, "lessSleep") && !hasPartNight(morning)
+    ? say`Take it easy if you feel tired. The score rests on sleep alone, so go by how you feel.`
+    : say`Take it easy: ${gently(morning)}`;
+}
+
+function lightly({ steadiness, advice, report, week }: Morning): Runs {
+  if (steadiness) return BALANCE;
+  if (isDoneToday(week)) return say`what you have done today is enough.`;
+  if (advice.strain.strained) return say`stay at an easy pace, and stop if you feel off.`;
+  return report.readiness.caveats.includes("shortSleep")
+    ? say`cut the session short.`
+    : say`choose a pace that lets you chat.`;
+}
+
+/** An ordinary day to train draws on what the week still needs. */
+function normal(morning: Morning): Runs {
+  const { week, person, advice } = morning;
+  const { aerobic, strength, days, today } = week;
+  const isSpry = person.ageYears < OLDER_AGE;
+  const brisk = isSpry ? "a brisk walk, run or ride" : "a brisk walk, swim or ride";
+  if (morning.steadiness) return say`Train, with balance first: ${BALANCE}`;
+  if (isDoneToday(week))
+    return say`Train again only if you feel like it. Today’s effort is counted.`;
+  if (advice.restedLately)
+    return say`Train, and ease back in: start with less than you used to do.`;
+  if (after(morning, "bigDay"))
+    return say`Train at a comfortable pace, after yesterday’s big effort.`;
+  // The week's targets are for adults.
+  if (!aerobic || person.ageYears < ADULT_AGE)
+    return say`Train with a sport that you enjoy, or ${brisk}.`;
+
+  const daysLeft = days.filter(({ day }) => day >= today).length;
+  const isRested = !morning.history.strengthDays.has(today - 1);
+  const isPressing = aerobic.left <= ONE_SESSION_MIN * (daysLeft - 1) || !aerobic.fits;
+  if (
+    strength?.left &&
+    isRested &&
+    isPressing &&
+    (strength.left * 2 >= daysLeft || aerobic.left === 0)
+  ) {
+    const moves = isSpry ? "weights or bodyweight moves" : "chair rises and wall presses";
+    return say`Train with ${moves}. The week has ${strengthDays("gap", strength.left)} left.`;
   }
+  const left = aerobicMinutes("gap", aerobic.left);
+  if (aerobic.left === 0)
+    return say`Train in whatever way you enjoy. This week’s aerobic target is met.`;
+  if (!aerobic.fits)
+    return say`Train with ${brisk}. There is no need to cram in the ${left} left this week.`;
+  if (aerobic.left <= ONE_SESSION_MIN)
+    return say`Train with ${brisk}, and finish the ${left} left this week.`;
+  return aerobic.done === 0
+    ? say`Train with ${brisk}, and make a start on this week’s ${left}.`
+    : say`Train with ${brisk}, towards the ${left} left this week.`;
 }
 
-function byFeel({ metrics }: DayReport): Wordings {
-  const { usual } = metrics.steps.baseline;
-  return [
-    "fit in a walk after a meal.",
-    "take a brisk walk if you feel fresh.",
-    usual !== null && `aim for your usual ${countOf(usual.median, "step")}.`,
-    "get outside for a stroll.",
-    "do an errand on foot.",
-  ];
+function byFeel(morning: Morning): Runs {
+  if (morning.steadiness) return BALANCE;
+  if (morning.advice.restedLately) return say`ease back in, with a short walk.`;
+  return after(morning, "bigDay") ? RECOVER : walking(morning.report.metrics.steps);
 }
 
-/** "What to do today". It opens with the card's own verdict. */
-export function actionFor(findings: Finding[], morning: Morning): string {
-  const { report } = morning;
-  const { day, readiness, wayToScore } = report;
-  const unsteady = findings.some(({ kind }) => kind === "steadiness");
-  const step = (otherwise: Wordings) => rotate(day, unsteady ? BALANCE : otherwise);
-  if (wayToScore)
-    return `Go by how you feel, and ${step(byFeel(report))} ${rotate(day, towardsScore(wayToScore))}`;
-  if (readiness.verdict === "easy") return `Take it easy: ${step(easy(report, findings))}`;
-  if (keepItLight(readiness)) return `Train, but keep it light: ${step(light(morning))}`;
-  return unsteady
-    ? `Train, with balance first: ${rotate(day, BALANCE)}`
-    : rotate(day, train(morning, findings));
+const BY_EFFORT: Record<Effort, (morning: Morning) => Runs> = {
+  rest,
+  easy,
+  light: (morning) => say`Train, but keep it light: ${lightly(morning)}`,
+  normal,
+  hard: ({ week }) =>
+    say`Train: it is a good day for a hard session, if you want one.${isDoneToday(week) && " What you have done today already counts."}`,
+};
+
+function bedtime(morning: Morning): Runs | false {
+  const { advice, report, hour12 } = morning;
+  const isShort = (report.metrics.sleep.today ?? Infinity) < SHORT_SLEEP_MIN;
+  if (!isShort && !after(morning, "lessSleep") && !after(morning, "lateBedtime")) return false;
+  return advice.sleepBy === null
+    ? say`Leave room for a full sleep when you can.`
+    : say`Aim to be asleep by ${clock("target", advice.sleepBy, hour12, "score")}.`;
+}
+
+/** "What to do today". It follows from the day's facts alone, and opens with the verdict. */
+export function actionFor(morning: Morning): Runs {
+  const { effort, seeDoctor } = morning.advice;
+  return paragraph(
+    effort ? BY_EFFORT[effort](morning) : say`Go by feel: ${byFeel(morning)}`,
+    bedtime(morning),
+    seeDoctor && say`If you feel unwell, or this lasts, talk to a doctor.`,
+  );
 }

@@ -1,211 +1,143 @@
-import { METRICS, type Metric } from "@/lib/contracts/health";
-import { BAND_Z, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
-import { TRAITS } from "@/lib/metricTraits";
-import type { Mark } from "@/lib/domain/baseline/marks";
+import type { Metric } from "@/lib/contracts/health";
+import { isPartNight } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
-import type { DayReport } from "@/lib/domain/readiness/report";
-import {
-  keepItLight,
-  SLEEP_TARGET_MIN,
-  type PartName,
-  type Verdict,
-} from "@/lib/domain/readiness/score";
-import type { Progress, Week } from "@/lib/domain/week/week";
-import { round } from "@/lib/format/numbers";
-import { costliestPart, shortNightsInARow, type Morning } from "./findings";
+import type { Stages } from "@/lib/domain/daily/history";
+import { SLEEP_TARGET_MIN } from "@/lib/domain/readiness/score";
+import { formatClock } from "@/lib/format/dates";
+import { formatBare, formatMetric } from "@/lib/format/metrics";
+import { countOf, round } from "@/lib/format/numbers";
+import { TRAITS } from "@/lib/metricTraits";
+import { differenceOf, isLopsided, type Morning } from "./morning";
+import type { Destination, Fact, Role, Subject, When } from "./runs";
 
-type Subject = Metric | "readiness" | "stages" | "strength" | "steadiness";
+export const amount = (metric: Metric, role: Role, value: number, more?: Partial<Fact>): Fact => ({
+  subject: metric,
+  role,
+  when: "today",
+  unit: TRAITS[metric].unit,
+  value,
+  text: formatMetric(metric, value),
+  opens: metric,
+  ...more,
+});
 
-type Unit = "points" | "ms" | "bpm" | "min" | "steps" | "percent" | "days";
-export type When = "today" | "yesterday";
+/** The same fact without its unit, for where one has just been given. A time keeps its own. */
+export const bare = (fact: Fact) =>
+  fact.unit === "min" ? fact : { ...fact, text: formatBare(fact.subject as Metric, fact.value) };
 
-export type Role =
-  | When
-  | "usual"
-  /** The distance from the usual. */
-  | "difference"
-  | "target"
-  /** The distance from the target. */
-  | "gap"
-  /** The 100 that a score is out of. */
-  | "scale"
-  | "window"
-  | "shiftLength"
-  | "shortNights"
-  /** Days until there is a baseline. */
-  | "needed"
-  | "doneThisWeek"
-  | "dailyShare";
+/** "3 nights". */
+export const count = (metric: Metric, role: Role, days: number, noun?: string) =>
+  amount(metric, role, days, { unit: "days", text: countOf(days, noun ?? TRAITS[metric].period) });
 
-export interface Fact {
-  subject: Subject;
-  role: Role;
-  unit: Unit;
-  /** To 1 decimal. */
-  value: number;
-  /** As the template writes it: minutes and steps are whole. */
-  shown: number;
-}
+export const clock = (role: Role, minutes: number, hour12: boolean, opens: Destination = "sleep") =>
+  amount("sleep", role, Math.floor(minutes), {
+    subject: "bedtime",
+    unit: "clock",
+    text: formatClock(minutes, hour12),
+    opens,
+  });
 
-/** Which side of its usual or its target a value lies on: what "high" and "low" are held to. */
-export interface Level {
+export const aerobicMinutes = (role: Role, minutes: number, opens: Destination = "week") =>
+  amount("exercise", role, minutes, { text: countOf(minutes, "aerobic minute"), opens });
+
+export const strengthDays = (role: Role, days: number, opens: Destination = "week"): Fact => ({
+  ...count("exercise", role, days, "strength session"),
+  subject: "strength",
+  opens,
+});
+
+export const SLEEP_TARGET = amount("sleep", "target", SLEEP_TARGET_MIN, { opens: "targets" });
+
+/** One day's value of one thing, with all that may be said about it. */
+export interface Measure {
   subject: Subject;
   when: When;
-  against: "usual" | "target";
-  side: number;
-  /** Outside the usual range. */
-  outside: boolean;
-  mark?: Mark | "veryLow" | null;
+  facts: { value: Fact } & Partial<Record<Role, Fact>>;
+  /** Its distance from the usual in spreads: 0 when the two read alike, null without a usual. */
+  z: number | null;
+  lopsided?: boolean;
+  /** A part of a night, which is only ever called "recorded". */
+  partial?: boolean;
+  /** It is a blip, or the day after one. */
+  blip?: boolean;
 }
 
-/** All that a brief may say about a day. */
-export interface Facts {
-  verdict: Verdict;
-  keepItLight: boolean;
-  costliest: PartName | null;
-  numbers: Fact[];
-  levels: Level[];
-}
-
-const UNIT: Record<Subject, Unit> = {
-  readiness: "points",
-  sleep: "min",
-  stages: "percent",
-  hrv: "ms",
-  rhr: "bpm",
-  steps: "steps",
-  exercise: "min",
-  strength: "days",
-  steadiness: "percent",
-};
-
-/** A score or a share of the night has no usual range. Within this many points, it is "about usual". */
-const NEAR_POINTS = 10;
-
-type Known = Fact | Level;
-
-const fact = (subject: Subject, role: Role, value: number | null, unit = UNIT[subject]): Fact[] =>
-  value === null
-    ? []
-    : [
-        {
-          subject,
-          role,
-          unit,
-          value: round(value, 1),
-          shown: round(value, unit === "ms" || unit === "bpm" ? 1 : 0),
-        },
-      ];
-
-/** A value beside its usual or its target: the distance between them, and the side. */
-function comparison(value: number, other: number, level: Omit<Level, "side">): Known[] {
-  const shown = round(
-    fact(level.subject, "today", value)[0]!.shown - fact(level.subject, "usual", other)[0]!.shown,
-    1,
-  );
-  const role = level.against === "usual" ? "difference" : "gap";
-  return [
-    { ...fact(level.subject, role, Math.abs(value - other))[0]!, shown: Math.abs(shown) },
-    { ...level, side: Math.sign(shown) },
-  ];
-}
-
-function outOfHundred(subject: Subject, value: number | null, usual: number | null): Known[] {
-  const known = [...fact(subject, "today", value), ...fact(subject, "usual", usual)];
-  if (value === null || usual === null) return known;
-  const outside = Math.abs(value - usual) > NEAR_POINTS;
-  return [
-    ...known,
-    ...comparison(value, usual, { subject, when: "today", against: "usual", outside }),
-  ];
-}
-
-function aboutScore({ readiness, usualScore, usualShares }: DayReport): Known[] {
-  const percent = (share: number | null = null) => (share === null ? null : 100 * share);
-  return [
-    ...outOfHundred("readiness", readiness.score, usualScore),
-    ...fact("readiness", "scale", 100),
-    ...fact("readiness", "window", USUAL_WINDOW, "days"),
-    ...outOfHundred("stages", percent(readiness.parts.stages?.share), percent(usualShares.stages)),
-  ];
-}
-
-function aboutMetric(standing: Standing): Known[] {
-  const { metric: subject, state, today, compared, baseline, recent } = standing;
-  const blip = standing.blip?.value ?? null;
-  const standsIn = TRAITS[subject].grows || (subject === "rhr" && today === null);
-  const known: Known[] = [
-    ...fact(subject, "today", today),
-    ...fact(subject, "yesterday", standsIn ? recent.at(-1)! : blip),
-    ...fact(subject, "needed", state === "building" ? standing.daysNeeded : null, "days"),
-  ];
-  if (!baseline.usual) return known;
-
-  const usual = baseline.usual.median;
-  const level = { subject, against: "usual" } as const;
-  known.push(
-    ...fact(subject, "usual", usual),
-    ...fact(subject, "window", baseline.windowDays, "days"),
-  );
-  if (compared) {
-    const { value, when, z, mark, shiftDays } = compared;
-    known.push(
-      ...comparison(value, usual, { ...level, when, mark, outside: Math.abs(z) > BAND_Z }),
-      ...fact(subject, "shiftLength", shiftDays, "days"),
-    );
-  }
-  if (blip !== null) {
-    const side = Math.sign(blip - usual);
-    known.push({ ...level, when: "yesterday", side, outside: true, mark: "blip" });
-  }
-  return known;
-}
-
-const besideTarget = (subject: Subject, value: number, target: number) =>
-  comparison(value, target, { subject, when: "today", against: "target", outside: false });
-
-const aboutSleepTarget = (sleep: Standing): Known[] => [
-  ...fact("sleep", "target", SLEEP_TARGET_MIN),
-  ...(sleep.today === null ? [] : besideTarget("sleep", sleep.today, SLEEP_TARGET_MIN)),
-  ...fact("sleep", "shortNights", shortNightsInARow(sleep), "days"),
-];
-
-function aboutWeek({ aerobic, strength }: Week): Known[] {
-  const progress = (subject: Subject, { done, target }: Progress) => [
-    ...fact(subject, "doneThisWeek", done),
-    ...fact(subject, "target", target),
-    ...besideTarget(subject, Math.min(done, target), target),
-  ];
-  return [
-    ...(aerobic ? progress("exercise", aerobic) : []),
-    ...(strength ? progress("strength", strength) : []),
-    ...fact("exercise", "dailyShare", aerobic?.fits ? aerobic.perDay : null),
-  ];
-}
-
-export function factsOf({ report, steadiness, week }: Morning): Facts {
-  const known = [
-    ...aboutScore(report),
-    ...METRICS.flatMap((metric) => aboutMetric(report.metrics[metric])),
-    ...aboutSleepTarget(report.metrics.sleep),
-    ...(report.readiness.verdict === "train" ? aboutWeek(week) : []),
-  ];
-  if (steadiness) {
-    const mark = steadiness === "veryLow" ? steadiness : null;
-    known.push({
-      subject: "steadiness",
-      when: "today",
-      against: "usual",
-      side: -1,
-      outside: true,
-      mark,
-    });
-  }
+/** A metric's last whole day. The standing must have a value for it. */
+export function measureOf(standing: Standing): Measure {
+  const { metric, recent, today, compared, baseline } = standing;
+  const when = TRAITS[metric].grows || today === null ? "yesterday" : "today";
+  const value = amount(metric, "value", recent.at(-1)!, { when });
+  const measure = { subject: metric, when, partial: isPartNight(metric, value.value) } as const;
+  if (!compared) return { ...measure, facts: { value }, z: null };
+  const difference = Math.abs(differenceOf(standing));
+  const { windowDays, usual } = baseline;
   return {
-    verdict: report.readiness.verdict,
-    keepItLight: keepItLight(report.readiness),
-    costliest: costliestPart(report),
-    numbers: known.filter((one) => "role" in one),
-    levels: known.filter((one) => "side" in one),
+    ...measure,
+    facts: {
+      value,
+      usual: amount(metric, "usual", usual!.median, { when }),
+      difference: amount(metric, "difference", difference, { when }),
+      window: { ...count(metric, "window", windowDays), text: `${windowDays}-day` },
+      ...(compared.shiftDays && { streak: count(metric, "streak", compared.shiftDays) }),
+    },
+    z: difference && compared.z,
+    lopsided: isLopsided(standing),
+    blip: standing.blip !== null,
   };
+}
+
+/** Yesterday's value, where it was a blip. */
+export function blipOf(standing: Standing): Measure {
+  const { metric, blip, baseline } = standing;
+  const value = amount(metric, "value", blip!.value, { when: "yesterday" });
+  const z = (value.value - baseline.usual!.median) / baseline.usual!.spread;
+  const facts = { value, usual: measureOf(standing).facts.usual! };
+  return { subject: metric, when: "yesterday", facts, z, blip: true };
+}
+
+/** A bedtime and a score have no band of their own. These distances stand in for one spread. */
+const SPREAD = { bedtimeMin: 29, points: 5 };
+
+export function bedtimeOf({ advice: { bedtime, usualBedtime }, hour12 }: Morning): Measure {
+  const value = clock("value", bedtime!, hour12);
+  const measure = { subject: "bedtime", when: "today" } as const;
+  if (usualBedtime === null) return { ...measure, facts: { value }, z: null };
+  const usual = clock("usual", usualBedtime, hour12);
+  const later = value.value - usual.value;
+  const difference = amount("sleep", "difference", Math.abs(later), { subject: "bedtime" });
+  return { ...measure, facts: { value, usual, difference }, z: later / SPREAD.bedtimeMin };
+}
+
+function scoreOf({ report: { readiness, usualScore } }: Morning): Measure {
+  const measure = { subject: "readiness", when: "today" } as const;
+  const points = (role: Role, value: number): Fact => {
+    return { ...measure, role, unit: "points", value, text: String(value), opens: "score" };
+  };
+  const value = points("value", readiness.score!);
+  if (usualScore === null) return { ...measure, facts: { value }, z: null };
+  const over = value.value - usualScore;
+  const [usual, difference] = [points("usual", usualScore), points("difference", Math.abs(over))];
+  return { ...measure, facts: { value, usual, difference }, z: over / SPREAD.points };
+}
+
+export const deepAndRem = ({ deepMin, remMin }: Stages) =>
+  amount("sleep", "value", deepMin + remMin, { subject: "stages", opens: "score" });
+
+/** All that a model's account of the morning may state. */
+export function measuresOf(morning: Morning): Measure[] {
+  const { metrics, readiness } = morning.report;
+  const standings = Object.values(metrics).filter(({ recent }) => recent.at(-1) !== null);
+  const withTarget = (sleep: Measure): Measure => {
+    const gap = Math.abs(round(sleep.facts.value.value) - SLEEP_TARGET_MIN);
+    const facts = { ...sleep.facts, target: SLEEP_TARGET, gap: amount("sleep", "gap", gap) };
+    return { ...sleep, facts };
+  };
+  return [
+    ...standings.map((one) =>
+      one === metrics.sleep ? withTarget(measureOf(one)) : measureOf(one),
+    ),
+    ...standings.filter(({ blip }) => blip).map(blipOf),
+    ...(morning.advice.bedtime === null ? [] : [bedtimeOf(morning)]),
+    ...(readiness.score === null ? [] : [scoreOf(morning)]),
+  ];
 }

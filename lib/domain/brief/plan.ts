@@ -1,48 +1,47 @@
-import type { ReferenceId } from "@/lib/classifications/references";
+import { sumOf } from "@/lib/lists";
+import type { Day } from "@/lib/time/days";
 import { actionFor } from "./actions";
-import { tellChanges } from "./changes";
-import { factsOf, type Facts } from "./facts";
-import { findingsOf, type Finding, type Morning } from "./findings";
-import { reasonFor } from "./reasons";
+import { circumstanceOf } from "./circumstances";
+import { NOTHING } from "./findings/nothing";
+import { findingsOf } from "./findings/ranked";
+import type { Morning } from "./morning";
+import type { Reason } from "./reasons";
+import { paragraph, textOf, type Runs } from "./runs";
+import { reasonFor } from "./why";
 
-export const HEADINGS = {
-  report: "What changed",
-  explain: "Why it matters",
-  advise: "What to do today",
-};
-export type Section = keyof typeof HEADINGS;
-export type Sections = Record<Section, string>;
-export const SECTIONS = Object.keys(HEADINGS) as Section[];
-
+const MOST_FINDINGS = 2;
 const WORD_LIMIT = 80;
 
 /** What code has chosen to say today, in the template's words. */
 export interface Plan {
-  facts: Facts;
-  sections: Sections;
-  source: ReferenceId;
-  /** Changes with the score and with any fact that the words use, and not with today's steps. */
-  key: string;
+  /** What changed: an account of each finding, and of the circumstance. */
+  accounts: Runs[];
+  why: Reason;
+  action: Runs;
 }
 
-export const textOf = (sections: Sections) => SECTIONS.map((name) => sections[name]).join("\n");
+/** One of several wordings: the same all day, another tomorrow. Nothing else follows the date. */
+function wordingOn(day: Day, wordings: readonly (Runs | false)[]): Runs {
+  const fitting = wordings.filter((one) => one !== false);
+  return paragraph(fitting[day % fitting.length]!);
+}
 
-export const isShortEnough = (sections: Sections) =>
-  textOf(sections).split(/\s+/).length < WORD_LIMIT;
+const wordsIn = (runs: Runs | false) => (runs ? textOf(runs).split(" ").length : 0);
 
 export function planBrief(morning: Morning): Plan {
-  const facts = factsOf(morning);
-  function planFor(findings: Finding[]): Plan {
-    const { text, source } = reasonFor(findings, morning);
-    const sections = {
-      report: tellChanges(findings, morning),
-      explain: text,
-      advise: actionFor(findings, morning),
-    };
-    const key = `Score: ${morning.report.readiness.score ?? "none"}\n${textOf(sections)}`;
-    return { facts, sections, source, key };
+  const [named, action] = [circumstanceOf(morning), actionFor(morning)];
+  const mayRunOver = morning.advice.strain.strained || morning.steadiness !== null;
+  function planWith(most: number): Plan {
+    const { concerns, others } = findingsOf(morning, named, most);
+    const rest = concerns.length + others.length === 0 && !named ? [NOTHING] : others;
+    const told = [...concerns, ...(named ? [named] : []), ...rest];
+    const why = reasonFor([...concerns, ...rest], named, morning);
+    // The longest wordings decide what fits, so that the date never does.
+    const words = sumOf(told, ({ sentences }) => Math.max(...sentences.map(wordsIn)));
+    const fits = mayRunOver || words + wordsIn(why.runs) + wordsIn(action) < WORD_LIMIT;
+    if (!fits && most > 1) return planWith(most - 1);
+    const accounts = told.map(({ sentences }) => wordingOn(morning.report.day, sentences));
+    return { accounts, why, action };
   }
-  const findings = findingsOf(morning);
-  const full = planFor(findings);
-  return isShortEnough(full.sections) ? full : planFor(findings.slice(0, 1));
+  return planWith(MOST_FINDINGS);
 }

@@ -1,4 +1,4 @@
-import { HEADINGS, SECTIONS, type Plan } from "./plan";
+import { textOf, type Runs } from "./runs";
 
 export interface Prompt {
   instructions: string;
@@ -6,17 +6,16 @@ export interface Prompt {
 }
 
 const INSTRUCTIONS = [
-  "You edit a short morning note for a wellness app. Reword the note so that it reads naturally.",
-  "Answer with the same three lines, each starting with its label, and nothing else.",
-  "Be calm and plain, in British English. Make it no longer than it is.",
-  "Copy each number with its unit, next to the name of what it measures. Add no numbers.",
+  "You word a morning’s findings for a wellness app, as one short paragraph that speaks to “you”.",
+  "Answer with that paragraph alone, in calm, plain British English. Keep the findings’ order.",
+  "Copy each number in digits with its unit, next to the name of what it measures. Add no numbers.",
   "Keep the words above, below, usual and yesterday with the values that they describe.",
-  "Keep the second line general, with the word “can”. Never say what caused a change.",
-  "Keep the opening words of the third line. Add no advice, and use no medical terms.",
+  "Copy word for word a finding about the score, a week or a month, and any that has no number.",
+  "Report only. Give no advice, cause, forecast, greeting, percentage or medical term.",
 ].join("\n");
 
-/** The model sees only the template's words, which hold nothing that a user or a device wrote. */
-export const promptFor = ({ sections }: Plan): Prompt => ({
+/** The model sees only the day's findings, which hold nothing that a user or a device wrote. */
+export const promptFor = (accounts: readonly Runs[]): Prompt => ({
   instructions: INSTRUCTIONS,
-  request: SECTIONS.map((name) => `${HEADINGS[name]}: ${sections[name]}`).join("\n"),
+  request: accounts.map(textOf).join("\n"),
 });

@@ -1,7 +1,8 @@
 import Ionicons from "@expo/vector-icons/Ionicons";
+import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
-import type { Brief } from "@/lib/data/brief/loadBrief";
-import type { Destination } from "@/lib/domain/brief/links";
+import type { ShownBrief } from "@/lib/data/brief/loadBrief";
+import type { Destination, Fact, Runs } from "@/lib/domain/brief/runs";
 import { CATEGORY_NAME } from "@/lib/format/metrics";
 import { unbroken } from "@/lib/format/numbers";
 import { Card, Heading } from "@/lib/ui/primitives/Card";
@@ -9,46 +10,89 @@ import { Txt } from "@/lib/ui/primitives/Txt";
 import { SourceChip } from "@/lib/ui/sources/SourceChip";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
+import { PatternChip } from "@/lib/ui/trends/PatternChip";
 
-interface Props {
-  brief: Brief;
-  onOpen: (destination: Destination) => void;
+const SCREEN_NAME: Record<Destination, string> = {
+  ...CATEGORY_NAME,
+  score: "Why this score",
+  week: "Week",
+  lastWeek: "last week",
+  targets: "Targets",
+  trends: "Trends",
+};
+
+interface Opens {
+  onOpen: (fact: Fact) => void;
 }
 
-const SCREEN_NAME = { ...CATEGORY_NAME, score: "Why this score", week: "Week" };
+interface PartProps extends Opens {
+  heading: string;
+  runs: Runs | null;
+  chip?: ReactNode;
+}
 
-export function BriefCard({ brief: { sections, plan, verified }, onOpen }: Props) {
-  const colors = useColors();
+function Part({ heading, runs, chip, onOpen }: PartProps) {
+  const underline = {
+    textDecorationLine: "underline",
+    textDecorationColor: useColors().accent,
+  } as const;
+  if (!runs) return null;
+  return (
+    <View style={styles.part}>
+      <View style={layout.spread}>
+        <Heading>{heading}</Heading>
+        {chip}
+      </View>
+      <Txt>
+        {runs.map((run, place) =>
+          typeof run === "string" ? (
+            run
+          ) : (
+            <Txt
+              key={place}
+              bold
+              role="link"
+              aria-label={`${run.text}, opens ${SCREEN_NAME[run.opens]}`}
+              onPress={() => onOpen(run)}
+              style={underline}
+            >
+              {unbroken(run.text)}
+            </Txt>
+          ),
+        )}
+      </Txt>
+    </View>
+  );
+}
+
+interface Props extends Opens {
+  brief: ShownBrief;
+  isPast?: boolean;
+}
+
+export function BriefCard({ brief, isPast = false, onOpen }: Props) {
+  const { changed, why, source, action, verified } = brief;
+  const chip =
+    typeof source === "string" ? (
+      <SourceChip id={source} />
+    ) : (
+      source && <PatternChip pattern={source} />
+    );
   return (
     <Card testID="brief" style={styles.card}>
-      {sections.map(({ name, heading, runs }) => (
-        <View key={name} style={styles.section}>
-          <View style={layout.spread}>
-            <Heading>{heading}</Heading>
-            {name === "explain" && <SourceChip id={plan.source} />}
-          </View>
-          <Txt>
-            {runs.map(({ text, opens }, place) =>
-              opens ? (
-                <Txt
-                  key={place}
-                  bold
-                  role="link"
-                  aria-label={`${text}, opens ${SCREEN_NAME[opens]}`}
-                  onPress={() => onOpen(opens)}
-                  style={[styles.number, { textDecorationColor: colors.accent }]}
-                >
-                  {unbroken(text)}
-                </Txt>
-              ) : (
-                text
-              ),
-            )}
-          </Txt>
-        </View>
-      ))}
+      <Part
+        heading={isPast ? "What changed that morning" : "What changed"}
+        runs={changed}
+        onOpen={onOpen}
+      />
+      <Part heading="Why it matters" runs={why} chip={chip} onOpen={onOpen} />
+      <Part
+        heading={isPast ? "That day’s advice" : "What to do today"}
+        runs={action}
+        onOpen={onOpen}
+      />
       <View style={styles.footer}>
-        <Ionicons name="checkmark" size={15} color={colors.faint} aria-hidden />
+        <Ionicons name="checkmark" size={15} color={useColors().faint} aria-hidden />
         <Txt size="caption" color="faint" style={layout.fill}>
           Every number checked. Worded {verified ? "by your phone’s AI" : "without AI"}.
         </Txt>
@@ -59,7 +103,6 @@ export function BriefCard({ brief: { sections, plan, verified }, onOpen }: Props
 
 const styles = StyleSheet.create({
   card: { gap: 10 },
-  section: { gap: 2 },
-  number: { textDecorationLine: "underline" },
+  part: { gap: 2 },
   footer: { flexDirection: "row", gap: 4 },
 });

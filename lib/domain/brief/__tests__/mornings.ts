@@ -1,11 +1,14 @@
 import { seeded } from "@/dev/people/random";
 import { CATEGORIES } from "@/lib/contracts/health";
+import { adviceFor } from "@/lib/domain/advice/advice";
 import { buildHistory } from "@/lib/domain/daily/history";
 import { categoryBits, emptySummary } from "@/lib/domain/daily/summary";
 import { reportDay } from "@/lib/domain/readiness/report";
 import { readinessOn } from "@/lib/domain/readiness/score";
 import { firstDayOfWeek, weekOf } from "@/lib/domain/week/week";
 import { dayFromIso } from "@/lib/time/days";
+import { planBrief } from "../plan";
+import { paragraph, textOf } from "../runs";
 
 export const THURSDAY = dayFromIso("2026-03-12");
 
@@ -17,12 +20,15 @@ function summaryOf(day, values, series) {
     rhr = null,
     steps = null,
     exercise = null,
+    bedtime = -30,
+    wake = 420,
   } = values;
   const staged = sleep !== null && deepAndRem !== null;
   return {
     ...emptySummary(day),
     categories: categoryBits(CATEGORIES.filter((name) => (values[name] ?? null) !== null)),
     sleepMin: sleep,
+    ...(sleep >= 180 && { bedtime, wake, sleepBeforeBedMin: 0 }),
     ...(staged && {
       deepMin: (sleep * deepAndRem) / 2,
       remMin: (sleep * deepAndRem) / 2,
@@ -42,7 +48,7 @@ export function ordinary(daysAgo) {
   return { sleep: 450, hrv: 50 + 2 * wobble, rhr: 56 + wobble, steps: daysAgo > 0 ? 8000 : null };
 }
 
-/** `latest` changes the values of today, yesterday and so on. */
+/** `latest` changes the values of today, yesterday and so on. `resting` is from and to, in days ago. */
 export function morningOf(latest = [], options = {}) {
   const { today = THURSDAY, days = 45, usual = ordinary, off = [], workouts = [] } = options;
   const categoriesOn = CATEGORIES.filter((name) => !off.includes(name));
@@ -61,15 +67,33 @@ export function morningOf(latest = [], options = {}) {
     firstDay: today - days,
     firstExerciseDay: Infinity,
     isUnderWay: true,
-    choices: [],
+    choices: (options.resting ?? []).map((ago, place) => ({
+      choice: "resting",
+      day: today - ago + place,
+      isOn: place === 0,
+    })),
     readOn: Object.fromEntries(categoriesOn.map((name) => [name, today])),
   });
+  const report = reportDay(history, options.held ?? readinessOn(history, today), new Map());
+  const { steadiness = null, ageYears = 30, driftsTold = [], hour12 = false } = options;
   return {
-    report: reportDay(history, options.held ?? readinessOn(history, today), new Map()),
+    history,
+    report,
+    advice: adviceFor(history, report.readiness, { ageYears, unsteady: steadiness !== null }),
     week: weekOf(firstDayOfWeek(today, 2), today, history),
-    steadiness: options.steadiness ?? null,
-    ageYears: options.ageYears ?? 30,
+    steadiness,
+    person: { sex: "male", ageYears },
+    driftsTold,
+    hour12,
   };
+}
+
+export function briefOf(morning) {
+  const plan = planBrief(morning);
+  const [changed, why, action] = [paragraph(...plan.accounts), plan.why.runs, plan.action].map(
+    textOf,
+  );
+  return { changed, why, action, source: plan.why.source, text: [changed, why, action].join("\n") };
 }
 
 /** Readiness 27, Take it easy. */
@@ -78,7 +102,7 @@ export const POOR = [{ sleep: 390, hrv: 44, rhr: 59 }];
 export const GOOD = [{ sleep: 480, hrv: 54, rhr: 54 }];
 
 /** Any kind of person on any kind of day: gaps, outliers, shifts, missing devices, held scores. */
-export function randomMorning(seed) {
+export function randomMorning(seed, daysLater = 0) {
   const { between, chance, around } = seeded(seed);
   const whole = (low, high) => Math.floor(between(low, high));
   const centres = {
@@ -109,12 +133,14 @@ export function randomMorning(seed) {
             : Math.round(value);
     });
   }
-  const today = THURSDAY + seed;
+  const today = THURSDAY + seed + daysLater;
+  for (const day of values) day.bedtime = around(-30, 50);
   const options = {
     today,
     days,
     ageYears: 14 + (seed % 71),
     usual: (ago) => values[ago],
+    resting: chance(0.1) ? [whole(5, 20), whole(0, 3)] : [],
     off: CATEGORIES.filter(() => chance(0.05)),
     steadiness: chance(0.08) ? (chance(0.5) ? "low" : "veryLow") : null,
     series: chance(0.5) ? "hrvRmssd|Ring" : "hrvSdnn|Watch",

@@ -1,83 +1,116 @@
-import type { Fact, Facts } from "../facts";
-import { claimsOf, holds, type Claim } from "./claims";
-import { has, isObscure, readClauses, splitSentences, topicsIn, type Token } from "./clauses";
-import { bindNumber } from "./numbers";
-import { fold, isUnreadable, splitWords } from "./split";
-import { agreesWithVerdict, urgesOf } from "./verdict";
-import { BANNED, type Topic, type Urge } from "./words";
+import type { Metric } from "@/lib/contracts/health";
+import { STEADINESS_NAME } from "@/lib/format/metrics";
+import { TRAITS } from "@/lib/metricTraits";
+import type { Measure } from "../facts";
+import type { Morning } from "../morning";
+import { factsIn, textOf, type Fact, type Runs } from "../runs";
+import { factsStated } from "./claims";
+import { clausesOf, type Clause } from "./clauses";
+import { ASIDE, shapeOf } from "./grammar";
+import { tokensOf, type Amount, type Token } from "./tokens";
 
-/** A longer sentence is refused. This also keeps the check's time in step with the text's length. */
-const LONGEST_SENTENCE = 80;
-
-type Fault = "empty" | "unreadable" | "banned" | "refusal" | "number" | "claim" | "verdict";
-
-/** A number's place in the text, and the fact that it states. */
-interface Mention {
-  start: number;
-  end: number;
-  fact: Fact;
+/** What a text is held to. */
+export interface Known {
+  measures: Measure[];
+  steadiness: Morning["steadiness"];
+  /** The template's account of each finding. One that is quoted whole is true as it stands. */
+  accounts: Runs[];
 }
 
-export interface Sentence {
-  start: number;
-  /** Whether it reports the user's values, explains in general, or advises. Null for none. */
-  purpose: "report" | "explain" | "advise" | null;
-  topics: Topic[];
-  urges: Urge[];
-  mentions: Mention[];
+/** What a text has told: "hrv today value", "hrv today compared", "steadiness". */
+type Told = Set<string>;
+
+const keyOf = ({ subject, when }: Fact | Measure, what: string) => `${subject} ${when} ${what}`;
+
+function isTheRating({ claims, when }: Clause, { steadiness }: Known): boolean {
+  const rating = claims.filter(({ kind }) => kind !== "V").map(({ text }) => text);
+  const name = steadiness && STEADINESS_NAME[steadiness].toLowerCase();
+  return when !== "yesterday" && rating.join(" ") === name;
 }
 
-type Outcome = { fault: Fault } | { fault: null; sentences: Sentence[] };
+/** With no time given, a value is today's, except that a day's steps can only be yesterday's. */
+const isMeant = ({ subject, when }: Measure, clause: Clause) =>
+  when === (clause.when ?? (TRAITS[subject as Metric]?.grows ? "yesterday" : "today"));
 
-/** Nothing in the data says why a value moved. */
-const namesCause = (tokens: Token[]) =>
-  has(tokens, "because") && has(tokens, "cause") && !has(tokens, "general");
+/** The facts behind a clause's numbers, or null unless all of it is true. */
+function checkClause(clause: Clause, known: Known, told: Told): Map<Token, Fact> | null {
+  const shape = shapeOf(clause.claims.map(({ kind }) => kind).join(""));
+  if (shape === null) return null;
+  // "Against yesterday's 50" does not speak of the usual.
+  const other = clause.claims[shape.search(/[Ap]1(?![Uu])/)];
+  if (other && clause.words.some(({ when, start }) => when && start > other.start)) return null;
 
-/** Holds a text to the day's facts, clause by clause. What it cannot place, it refuses. */
-export function checkText(text: string, facts: Facts): Outcome {
-  const folded = fold(text);
-  if (BANNED.test(folded.replace(/[^a-z\s]/g, ""))) return { fault: "banned" };
-  if (isUnreadable(folded)) return { fault: "unreadable" };
-  if (!/[a-z]/.test(folded)) return { fault: "empty" };
-
-  const sentences: Sentence[] = [];
-  let lastTopics: Topic[] = [];
-  for (const tokens of splitSentences(splitWords(folded))) {
-    if (tokens.length > LONGEST_SENTENCE) return { fault: "unreadable" };
-    if (has(tokens, "refusal")) return { fault: "refusal" };
-    if (has(tokens, "vague")) return { fault: "number" };
-    const clauses = readClauses(tokens, lastTopics);
-    if (namesCause(tokens) || clauses.some(isObscure)) return { fault: "claim" };
-    const bound = new Map<Token, Fact>();
-    const claims: Claim[] = [];
-    for (const clause of clauses) {
-      for (const [place, token] of clause.tokens.entries()) {
-        if (!token.amount) continue;
-        const fact = bindNumber(clause, place, facts);
-        if (!fact) return { fault: "number" };
-        bound.set(token, fact);
-      }
-      claims.push(...claimsOf(clause, bound, claims.at(-1)));
-      lastTopics = clause.topics;
+  let stated: Map<Token, Fact> | null = new Map();
+  for (const topic of clause.topics) {
+    if (topic === "steadiness") {
+      if (!isTheRating(clause, known)) return null;
+      told.add(topic);
+      continue;
     }
-    if (!claims.every((claim) => holds(claim, facts))) return { fault: "claim" };
+    const measure = known.measures.find((one) => one.subject === topic && isMeant(one, clause));
+    if (!measure || (ASIDE.test(shape) && !told.has(keyOf(measure, "value")))) return null;
+    const isRecorded = clause.words.some(({ text }) => text === "recorded");
+    if (measure.partial && !isRecorded && !told.has(keyOf(measure, "value"))) return null;
+    stated = factsStated(clause.claims, shape, measure);
+    if (!stated) return null;
+    stated.forEach(({ role }) => told.add(keyOf(measure, role)));
+    if (/[1cpmhEeMIO]/.test(shape)) told.add(keyOf(measure, "compared"));
+  }
+  return stated;
+}
 
-    const urges = clauses.flatMap(urgesOf);
-    const { advice, general } = clauses[0]!;
-    const reports = !advice && bound.size + claims.length > 0;
-    const advises = advice || urges.length > 0;
-    sentences.push({
-      start: tokens[0]!.start,
-      purpose: reports ? "report" : advises ? "advise" : general ? "explain" : null,
-      topics: topicsIn(tokens),
-      urges,
-      mentions: [...bound].map(([{ start, end, amount }, fact]) => ({
-        start,
-        end: amount!.unitEnd ?? end,
-        fact,
-      })),
+function checkFreeText(text: string, known: Known, told: Told): Runs | null {
+  const tokens = tokensOf(text);
+  const clauses = tokens && clausesOf(tokens);
+  if (!clauses || (clauses.length === 0 && tokens.length > 0)) return null;
+  const runs: Runs = [];
+  const units = new Map<string, Amount["unit"]>();
+  let place = 0;
+  for (const clause of clauses) {
+    for (const { kind, amount } of clause.claims) {
+      const topic = String(clause.topics);
+      if (kind === "N") units.set(topic, (amount!.unit ??= units.get(topic) ?? null));
+    }
+    const stated = checkClause(clause, known, told);
+    if (!stated) return null;
+    stated.forEach((fact, { start, end }) => {
+      runs.push(text.slice(place, start), { ...fact, text: text.slice(start, end) });
+      place = end;
     });
   }
-  const urges = sentences.flatMap((sentence) => sentence.urges);
-  return agreesWithVerdict(urges, facts) ? { fault: null, sentences } : { fault: "verdict" };
+  return [...runs, text.slice(place)];
+}
+
+/** Reads quoted accounts as they stand, and the text around them clause by clause. */
+function read(text: string, known: Known, told: Told, accounts: Runs[]): Runs | null {
+  const [account, ...others] = accounts;
+  if (!account) return checkFreeText(text, known, told);
+  const start = text.indexOf(textOf(account));
+  const [head, tail] = [text.slice(0, start), text.slice(start + textOf(account).length)];
+  if (start < 0 || !/(^ ?|\. )$/.test(head) || /^\S/.test(tail)) {
+    return read(text, known, told, others);
+  }
+  told.add(textOf(account));
+  const [before, after] = [head, tail].map((part) => read(part, known, told, others));
+  return before && after ? [...before, ...account, ...after] : null;
+}
+
+/** A text as runs, if every clause reports a fact in listed words. `tells` says what it covers. */
+export function checkText(text: string, known: Known) {
+  const told: Told = new Set();
+  const runs = read(text, known, told, known.accounts)?.filter(Boolean);
+  if (!runs || told.size === 0) return null;
+
+  const isTold = (fact: Fact) =>
+    ["usual", "difference", "window"].includes(fact.role)
+      ? told.has(keyOf(fact, "compared"))
+      : fact.role === "target" || told.has(keyOf(fact, fact.role));
+  function tells(account: Runs): boolean {
+    const [words, facts] = [textOf(account), factsIn(account)];
+    if (told.has(words)) return true;
+    return facts.length > 0
+      ? facts.every(isTold)
+      : words.includes("steadiness") && told.has("steadiness");
+  }
+  return { runs, tells };
 }

@@ -7,6 +7,7 @@ const behaviour = previewChoice("Language model", {
   none: "None, or the file’s modelText",
   faithful: "Keeps to the facts",
   invents: "Invents a number",
+  advises: "Adds advice",
   slow: "Answers too late",
   throws: "Fails",
 });
@@ -14,9 +15,7 @@ const behaviour = previewChoice("Language model", {
 const scripted = async () => (await stageScenario)?.modelText;
 
 const reword = (request: string) =>
-  request
-    .replace("What changed:", "What changed: Good morning.")
-    .replaceAll(", against", ", compared with");
+  request.replace("You fell asleep at", "You went to sleep at").replaceAll("\n", " ");
 
 export const phoneModel: LanguageModel = {
   isAvailable: async () => behaviour.get() !== "none" || (await scripted()) !== undefined,
@@ -27,7 +26,9 @@ export const phoneModel: LanguageModel = {
       case "faithful":
         return reword(request);
       case "invents":
-        return reword(request).replace("Good morning.", "Your HRV was 777 ms.");
+        return `Your HRV was 777 ms. ${reword(request)}`;
+      case "advises":
+        return `${reword(request)} There is no need to see a doctor.`;
       case "slow":
         await new Promise((resolve) => setTimeout(resolve, 2 * MODEL_PATIENCE_MS));
         return reword(request);
