@@ -1,6 +1,7 @@
 import { DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { useColors } from "@/lib/ui/theme/colors";
+import { DayScreen } from "./DayScreen";
 import { DeleteEverythingScreen } from "./DeleteEverythingScreen";
 import { HomeScreen } from "./HomeScreen";
 import { MetricScreen } from "./MetricScreen";
@@ -29,6 +30,7 @@ export function Navigator() {
         <Stack.Screen name="Home" component={HomeScreen} initialParams={{ tab: "Today" }} />
         <Stack.Screen name="Score" component={ScoreScreen} />
         <Stack.Screen name="Metric" component={MetricScreen} options={HAS_DRAGS} />
+        <Stack.Screen name="Day" component={DayScreen} />
         <Stack.Screen name="Trends" component={TrendsScreen} options={HAS_DRAGS} />
         <Stack.Screen name="Targets" component={TargetsScreen} />
         <Stack.Screen name="WeighIn" component={WeighInScreen} />

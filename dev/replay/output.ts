@@ -5,7 +5,12 @@ import { loadToday } from "@/lib/data/today/loadToday";
 import type { Tx } from "@/lib/db/database";
 import { countSkipped } from "@/lib/db/skipped";
 import { WINDOWS } from "@/lib/domain/baseline/baseline";
+import type { History } from "@/lib/domain/daily/history";
 import { PARTS } from "@/lib/domain/readiness/score";
+import { driftOf, type Drift } from "@/lib/domain/trends/drift";
+import { patternsOf } from "@/lib/domain/trends/patterns";
+import { formatClock } from "@/lib/format/dates";
+import { groupBy } from "@/lib/lists";
 import { isoDate } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 import { describeWeighIns } from "./body";
@@ -29,9 +34,23 @@ async function describeBaselines(tx: Tx, moment: Moment) {
   return baselines;
 }
 
+const clockOf = (minutes: number | null) => (minutes === null ? null : formatClock(minutes));
+
+const isReal = ({ difference }: { difference: number | null }) => difference !== null;
+
+function describeTrends(history: History) {
+  const byMetric = (found: Pick<Drift, "metric" | "difference">[]) =>
+    Object.fromEntries(found.map(({ metric, difference }) => [metric, difference]));
+  const patterns = groupBy(patternsOf(history).filter(isReal), (one) => one.circumstance);
+  return {
+    patterns: Object.fromEntries(Array.from(patterns, ([name, own]) => [name, byMetric(own)])),
+    drift: byMetric(METRICS.map((metric) => driftOf(history, metric)).filter(isReal)),
+  };
+}
+
 /** The screens' data, in the shape that replay prints. */
 export async function describeScreens(tx: Tx, moment: Moment) {
-  const { report, tiles, steadiness } = await loadToday(tx, moment);
+  const { report, advice, tiles, steadiness, brief } = await loadToday(tx, moment);
   const { score, verdict, parts, caveats } = report.readiness;
   const days = await loadDays(tx, moment, 0, report.day);
   return {
@@ -42,10 +61,20 @@ export async function describeScreens(tx: Tx, moment: Moment) {
       parts: Object.fromEntries(PARTS.map((name) => [name, parts[name]?.share ?? null])),
       caveats,
       usualScore: report.usualScore,
+      circumstances: advice.circumstances,
+      effort: advice.effort,
+      seeDoctor: advice.seeDoctor,
+      sleepBy: clockOf(advice.sleepBy),
     },
-    days: Object.fromEntries(days.map(({ day, ...values }) => [isoDate(day), values])),
+    days: Object.fromEntries(
+      days.map(({ day, ...values }) => [
+        isoDate(day),
+        { ...values, bedtime: clockOf(values.bedtime), wake: clockOf(values.wake) },
+      ]),
+    ),
     baselines: await describeBaselines(tx, moment),
     tiles: Object.fromEntries(tiles.map(({ metric, state }) => [metric, state])),
+    ...describeTrends(brief.morning.history),
     skipped: await countSkipped(tx),
     steadiness: steadiness?.platformClass ?? null,
     week: await describeWeek(tx, moment),

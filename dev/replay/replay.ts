@@ -3,11 +3,9 @@ import type { Scenario } from "@/dev/health/scenario";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
 import { onboard } from "@/dev/people/onboard";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
-import { loadToday } from "@/lib/data/today/loadToday";
-import { rememberShown } from "@/lib/data/today/rememberShown";
 import { savePermission } from "@/lib/db/permissions";
 import { saveScenarioWeighIns } from "./body";
-import { replayBrief } from "./brief";
+import { lookAtToday, replayBrief } from "./brief";
 import { describeScreens } from "./output";
 import { saveScenarioSay } from "./say";
 
@@ -28,7 +26,7 @@ export async function replay(scenario: Scenario) {
     }
 
     if (later) {
-      await rememberShown(db, await db.transaction((tx) => loadToday(tx, moment)));
+      await lookAtToday(db, moment);
       moment = { now: later.now ?? moment.now, timeZone };
       store.remove(later.deleted);
       store.put(later.added);

@@ -2,18 +2,12 @@ import { memoryStore } from "@/dev/health/memoryStore";
 import { parseScenario } from "@/dev/health/scenario";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
 import { onboard } from "@/dev/people/onboard";
+import { lookAtToday } from "@/dev/replay/brief";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
-import { loadToday } from "@/lib/data/today/loadToday";
-import { rememberShown } from "@/lib/data/today/rememberShown";
 import { savePermission } from "@/lib/db/permissions";
 import { scenarioOf } from "./samples";
 
-/** Loads Today, and has it on screen. */
-export async function lookAtToday(db, moment) {
-  const today = await db.transaction((tx) => loadToday(tx, moment));
-  await rememberShown(db, today);
-  return today;
-}
+export { lookAtToday };
 
 /** A database that has imported the samples, with the moment at which it did. `load` runs a loader. */
 export async function importedAccount(samples, more) {

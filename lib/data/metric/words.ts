@@ -62,44 +62,48 @@ export const stillNeeded = (metric: Metric, days: number) =>
   `${countOf(days, `more ${TRAITS[metric].period}`)} needed`;
 
 const HOW_TO_RECORD: Record<Metric, string> = {
-  sleep: "Turn on sleep tracking on your phone or watch.",
+  sleep: "A watch worn to bed or a sleep app can record it.",
   hrv: "Wear your watch to bed.",
   rhr: "Wear a watch through the day.",
   steps: "Carry your phone or wear your watch.",
   exercise: "Record a workout or a brisk walk on your watch.",
 };
 
-/** Why a metric has nothing to show, and what to do. Null when it has something. */
-export function describeAbsence({ metric, state, baseline }: Standing) {
-  switch (state) {
-    case "grantAccess":
-      return { headline: "Grant access", advice: "This category is off." };
-    case "needsWatch":
-      return { headline: "Needs a watch", advice: "A phone alone does not record this." };
-    case "notRecorded":
-      return { headline: "Not recorded", advice: HOW_TO_RECORD[metric] };
-    case "noData":
-      return {
-        headline: TRAITS[metric].period === "night" ? "No data last night" : "No data yesterday",
-        advice: describeUsual(metric, baseline),
-      };
-    default:
-      return null;
+const WITHOUT_WATCH: Partial<Record<Metric, string>> = {
+  hrv: "A phone alone does not record this.",
+  exercise: "Or record workouts with any app.",
+};
+
+const UNUSABLE: Partial<Record<Metric, string>> = {
+  sleep: "Only time in bed is recorded, which is not sleep. A watch or a sleep app can record it.",
+  hrv: "It is recorded by day only. Wear your watch to bed.",
+};
+
+export function whyNotRecorded(metric: Metric, gap: Standing["gap"]): string {
+  if (gap === "notShared") {
+    return `Your watch’s app does not share ${TRAITS[metric].noun}. Some have a setting for it.`;
   }
+  return (gap === "unusable" && UNUSABLE[metric]) || HOW_TO_RECORD[metric];
 }
 
-/** What stands in the place of a chart whose range holds no value. */
-export function describeEmptyRange(standing: Standing, windowDays: number) {
-  const absence = describeAbsence(standing);
-  if (standing.state === "grantAccess") return absence!;
-  const { headline, advice } = standing.baseline.usual
-    ? { headline: "No data in this range", advice: "Choose a longer range to see earlier days." }
-    : (absence ?? {
-        headline: "Building baseline",
-        advice: "The chart starts with your first day.",
-      });
+/** Why a metric has nothing to show, and what to do. Null when it has something. */
+export function describeAbsence(standing: Standing) {
+  const { metric, state, gap, baseline, today, compared, yesterdaySoFar } = standing;
+  if (state === "grantAccess") return { headline: "Grant access", advice: "This category is off." };
+  if (state === "needsWatch") return { headline: "Needs a watch", advice: WITHOUT_WATCH[metric]! };
+  if (gap === "leftOut") return { headline: "Left out", advice: "This night does not count." };
+  if (gap === "unread" && today === null && !compared) {
+    const soFar = yesterdaySoFar !== null && formatUnderName(metric, yesterdaySoFar);
+    return {
+      headline: "Not read yet",
+      advice: soFar ? `Yesterday ${soFar} so far.` : "It comes with the next read.",
+    };
+  }
+  if (state === "notRecorded")
+    return { headline: "Not recorded", advice: whyNotRecorded(metric, gap) };
+  if (state !== "noData") return null;
   return {
-    headline,
-    advice: `Nothing was recorded in the ${windowDays} days before today. ${advice}`,
+    headline: TRAITS[metric].period === "night" ? "No data last night" : "No data yesterday",
+    advice: describeUsual(metric, baseline),
   };
 }

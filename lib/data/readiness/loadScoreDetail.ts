@@ -1,41 +1,68 @@
+import { loadMorning } from "@/lib/data/today/loadMorning";
 import type { Tx } from "@/lib/db/database";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import type { Stages } from "@/lib/domain/daily/history";
 import { groupBy } from "@/lib/lists";
 import { metricOfPart, type MissingPart } from "@/lib/domain/readiness/missing";
 import { pointsOf } from "@/lib/domain/readiness/points";
-import { PARTS, SLEEP_TARGET_MIN, type Part, type PartName } from "@/lib/domain/readiness/score";
-import { figureOf, formatMetric } from "@/lib/format/metrics";
+import {
+  PARTS,
+  SLEEP_TARGET_MIN,
+  type Part,
+  type PartName,
+  type RecoveryMetric,
+} from "@/lib/domain/readiness/score";
+import { formatBare, formatMetric } from "@/lib/format/metrics";
 import { formatDuration, formatNumber } from "@/lib/format/numbers";
+import { TRAITS } from "@/lib/metricTraits";
+import type { Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
-import { loadReport } from "./loadReport";
+import { explainAdvice } from "./explainAdvice";
+import { loadCurrentDay, loadHistory } from "./loadHistory";
 import { howToGet, PART_NAME } from "./words";
 
-function describePart(name: PartName, { measured, against }: Part, latest: number | null): string {
-  if (name === "stages") return `${formatNumber(100 * measured)}% of the night`;
+function describeStages({ measured }: Part, stages: Stages | undefined): string {
+  const length = stages ? `${formatDuration(stages.deepMin + stages.remMin)} · ` : "";
+  return `${length}${formatNumber(100 * measured)}% of the night`;
+}
+
+function describePart(name: RecoveryMetric, { measured, against }: Part, latest: number | null) {
   const value = formatMetric(name, measured);
+  // A score that holds keeps its reading, while the tile shows a later one.
+  const held = latest === null || formatMetric(name, latest) !== value ? " when scored" : "";
   if (against) {
     const window = against.windowDays === USUAL_WINDOW ? "" : ` over ${against.windowDays} days`;
-    // A score that holds keeps its reading, while the tile shows a later one.
-    const held = latest === null || formatMetric(name, latest) !== value ? " when scored" : "";
-    return `${value}${held} · your usual${window} is ${figureOf(name, against.median).figure}`;
+    return `${value}${held} · your usual${window} is ${formatBare(name, against.median)}`;
   }
-  const target = `an ${formatDuration(SLEEP_TARGET_MIN)} target`;
-  return isPartNight(name, measured)
-    ? `Only ${value} recorded, of ${target}`
-    : `${value} of ${target}`;
+  return isPartNight(name, measured) ? `Only ${value} recorded${held}` : value + held;
+}
+
+/** How a part's value becomes its points. */
+function describeScale(name: PartName, { against }: Part): string {
+  if (name === "stages") return "Its share of the night is its share of the points.";
+  if (!against) return `Points rise evenly, to all of them at ${formatDuration(SLEEP_TARGET_MIN)}.`;
+  const at = (spreads: number) => against.median + spreads * against.spread * TRAITS[name].better;
+  const none = at(-2) > 0 ? ` from none at ${formatBare(name, at(-2))}` : ",";
+  return `Points rise evenly${none} to all of them at ${formatMetric(name, at(1))}.`;
 }
 
 /** The "Why this score" screen. */
-export async function loadScoreDetail(tx: Tx, moment: Moment) {
-  const { report } = await loadReport(tx, moment);
+export async function loadScoreDetail(tx: Tx, moment: Moment, of?: Day) {
+  const today = await loadCurrentDay(tx, moment);
+  const { morning } = await loadMorning(tx, moment, await loadHistory(tx, moment, of ?? today));
+  const { report, history, advice, hour12 } = morning;
   const { readiness, usualShares, usualScore, recent, day } = report;
   const points = pointsOf(readiness, usualShares);
   // Someone without a watch is told once to get one, not once for each part.
   const watch = report.missing.find(({ lack }) => lack === "needsWatch");
   const adviceFor = (part: MissingPart) =>
-    howToGet(watch && ["neverRecorded", "unstaged"].includes(part.lack) ? watch : part);
+    day < today
+      ? "Not known for that day."
+      : howToGet(watch && ["neverRecorded", "unstaged"].includes(part.lack) ? watch : part);
   return {
     day,
+    today,
+    advice: day < today ? [] : explainAdvice(advice, hour12),
     score: readiness.score,
     usualScore,
     recent,
@@ -46,7 +73,11 @@ export async function loadScoreDetail(tx: Tx, moment: Moment) {
       return {
         title: PART_NAME[name],
         metric,
-        detail: describePart(name, part, report.metrics[metric].today),
+        detail:
+          name === "stages"
+            ? describeStages(part, history.stages.get(day))
+            : describePart(name, part, report.metrics[metric].today),
+        scale: describeScale(name, part),
         points: points.find((row) => row.name === name) ?? null,
       };
     }),

@@ -1,18 +1,36 @@
+import { whyNotRecorded } from "@/lib/data/metric/words";
+import type { Effort } from "@/lib/domain/advice/advice";
 import { metricOfPart, type MissingPart } from "@/lib/domain/readiness/missing";
 import {
   SHORT_SLEEP_MIN,
   TRAIN_FROM,
   type Caveat,
   type PartName,
+  type Verdict,
 } from "@/lib/domain/readiness/score";
 import type { ScoreChange } from "@/lib/domain/readiness/shown";
 import { countOf, formatDuration } from "@/lib/format/numbers";
+import { TRAITS } from "@/lib/metricTraits";
 
 export const PART_NAME: Record<PartName, string> = {
   hrv: "HRV",
   rhr: "Resting heart rate",
   sleep: "Sleep",
   stages: "Deep and REM sleep",
+};
+
+export const VERDICT_WORDS: Record<Verdict, string> = {
+  train: "Train",
+  easy: "Take it easy",
+  unknown: "No score",
+};
+
+export const EFFORT_WORDS: Record<Effort, string> = {
+  rest: "a day to rest",
+  easy: "a day to move gently",
+  light: "keep it light",
+  normal: "a normal day",
+  hard: "a good day to go hard",
 };
 
 export const CAVEAT_WORDS: Record<Caveat, string> = {
@@ -31,8 +49,10 @@ const CHANGE_CAUSE: Record<ScoreChange["because"], string> = {
   history: "earlier days were updated, which moved your usual",
 };
 
-export const describeChange = ({ from, because }: ScoreChange) =>
-  `Your score was ${from} earlier today. It changed because ${CHANGE_CAUSE[because]}.`;
+export const describeChange = (change: ScoreChange | null, when: string) =>
+  change
+    ? [`Your score was ${change.from} ${when}. It changed because ${CHANGE_CAUSE[change.because]}.`]
+    : [];
 
 const RECORDED_BY: Record<PartName, string> = {
   hrv: "Wear a watch or ring that records HRV while you sleep.",
@@ -43,21 +63,28 @@ const RECORDED_BY: Record<PartName, string> = {
 
 /** What the user can do to get a missing part. */
 export function howToGet({ name, lack, daysNeeded }: MissingPart): string {
+  const metric = metricOfPart(name);
+  const { noun, period, arrivesLate } = TRAITS[metric];
   switch (lack) {
     case "off":
-      return `Turn on ${PART_NAME[metricOfPart(name)]} in Permissions.`;
+      return `Turn on ${PART_NAME[metric]} in Permissions.`;
     case "needsWatch":
       return "Wear a watch or ring that records your heart and sleep.";
     case "neverRecorded":
       return RECORDED_BY[name];
     case "building":
-      return name === "hrv"
-        ? `Wear your watch to bed for ${countOf(daysNeeded, "more night")}, to learn your usual HRV.`
-        : `Wear your watch for ${countOf(daysNeeded, "more day")}, to learn your usual resting heart rate.`;
+      return `Wear your watch ${period === "night" ? "to bed " : ""}for ${countOf(daysNeeded, `more ${period}`)}, to learn your usual ${noun}.`;
     case "notToday":
-      return name === "rhr"
-        ? "Keep your watch on. Today’s resting heart rate often arrives later in the day."
+      return arrivesLate
+        ? `Keep your watch on. Today’s ${noun} often arrives later in the day.`
         : "Wear your watch to bed tonight. If you wore it last night, let it sync, then refresh.";
+    case "unread":
+      return "Your health data could not be read. The score comes once it can be.";
+    case "leftOut":
+      return "You left this night out, so it has no sleep or HRV.";
+    case "unusable":
+    case "notShared":
+      return whyNotRecorded(metric, lack);
     case "unstaged":
       return "Sleep stages need a watch or ring that records them, worn for the whole night.";
     case "late":

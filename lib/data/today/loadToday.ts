@@ -1,40 +1,49 @@
-import { METRICS } from "@/lib/contracts/health";
 import { loadBrief } from "@/lib/data/brief/loadBrief";
-import { loadReport } from "@/lib/data/readiness/loadReport";
-import { loadWeek } from "@/lib/data/week/loadWeek";
+import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import { lastReadAt } from "@/lib/db/cursors";
 import type { Tx } from "@/lib/db/database";
-import { readCategoriesOn } from "@/lib/db/permissions";
-import { newestSteadiness } from "@/lib/db/summaries";
+import { readRebuilt } from "@/lib/db/rebuildDays";
+import type { History } from "@/lib/domain/daily/history";
+import { RECOVERY_METRICS } from "@/lib/domain/readiness/score";
+import { WEEK_DAYS } from "@/lib/domain/week/week";
 import { formatLongDay, formatWhen } from "@/lib/format/dates";
-import type { Moment } from "@/lib/time/zones";
+import { MINUTE_MS } from "@/lib/time/days";
+import { todayAt, type Moment } from "@/lib/time/zones";
+import { loadMorning } from "./loadMorning";
 import { readinessCardOf } from "./readinessCard";
-import { tileOf } from "./tiles";
+import { tilesOf } from "./tiles";
 
-/** The newest steadiness class, when the platform calls it Low or Very Low. */
-async function loadLowSteadiness(tx: Tx) {
-  if (!(await readCategoriesOn(tx)).includes("steadiness")) return null;
-  const newest = await newestSteadiness(tx);
-  return newest?.platformClass === "low" || newest?.platformClass === "veryLow"
-    ? { platformClass: newest.platformClass, day: newest.day }
-    : null;
-}
+/** A night that was missing longer ago than this may have reached the health store since. */
+const FRESH_MS = 15 * MINUTE_MS;
+
+/** A category that lags behind the others holds Today back only if the score needs it. */
+const isUnread = ({ unread, categoriesOn }: History) =>
+  RECOVERY_METRICS.some((metric) => unread.includes(metric)) ||
+  (unread.length > 0 && unread.length === categoriesOn.length);
 
 export async function loadToday(tx: Tx, moment: Moment) {
-  const { report, shown, history } = await loadReport(tx, moment);
-  const steadiness = await loadLowSteadiness(tx);
-  const week = await loadWeek(tx, moment);
+  const today = await loadCurrentDay(tx, moment);
+  const history = await loadHistory(tx, moment, today);
+  const { morning, shown, isNew, steadiness } = await loadMorning(tx, moment, history);
+  const { report, advice } = morning;
   const readAt = await lastReadAt(tx);
   const updated =
     readAt === null ? "" : ` · updated ${formatWhen(readAt, moment).replace("today, ", "")}`;
   return {
     report,
+    advice,
     shown,
-    dateLine: formatLongDay(report.day) + updated,
-    nothingReadYet: readAt === null && history.firstDay === Infinity,
-    card: readinessCardOf(report, shown.change),
-    tiles: METRICS.map((metric) => tileOf(report.metrics[metric])),
-    brief: await loadBrief(tx, { report, week, steadiness: steadiness?.platformClass ?? null }),
+    isNew,
+    dateLine: (today < todayAt(moment) ? "Still " : "") + formatLongDay(today) + updated,
+    /** It has not been on screen, and the health store has not been read for it. */
+    awaitsRead: isNew && isUnread(history),
+    awaitsNight: report.metrics.sleep.state === "noData" && moment.now - (readAt ?? 0) > FRESH_MS,
+    isEmpty: history.firstDay === Infinity,
+    rebuilt: await readRebuilt(tx),
+    strip: report.recent.slice(-WEEK_DAYS),
+    card: readinessCardOf(morning, shown.change),
+    tiles: tilesOf(report),
+    brief: await loadBrief(tx, morning),
     steadiness,
   };
 }

@@ -1,33 +1,60 @@
 import { againstUsual, describeDay, describeValue } from "@/lib/data/metric/words";
-import { CAVEAT_WORDS, describeChange, howToGet } from "@/lib/data/readiness/words";
+import {
+  CAVEAT_WORDS,
+  describeChange,
+  EFFORT_WORDS,
+  howToGet,
+  VERDICT_WORDS,
+} from "@/lib/data/readiness/words";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
-import { largest } from "@/lib/lists";
+import type { Morning } from "@/lib/domain/brief/morning";
 import type { DayReport } from "@/lib/domain/readiness/report";
-import { keepItLight, type Readiness } from "@/lib/domain/readiness/score";
+import type { Readiness } from "@/lib/domain/readiness/score";
 import type { ScoreChange } from "@/lib/domain/readiness/shown";
+import { WEEK_DAYS } from "@/lib/domain/week/week";
 import { CATEGORY_NAME, formatMetric } from "@/lib/format/metrics";
+import { formatNumber } from "@/lib/format/numbers";
+import { largest } from "@/lib/lists";
+import type { Day } from "@/lib/time/days";
 
-export interface ScoredDay {
-  score: number;
-  train: boolean;
-  keepItLight: boolean;
+export interface ScoreFace {
+  kind: "score";
+  score: number | null;
+  /** The verdict, unless rest overrules it. */
+  title: string;
+  effort: string | null;
   usualScore: number | null;
-  notes: string[];
 }
 
-export interface UnscoredDay {
-  score: null;
+export interface NoScoreFace {
+  kind: "noScore";
   /** The most telling thing that is known, if anything is. */
   lead: { label: string; value: string; detail: string | null } | null;
   wayToScore: string;
+}
+
+/** For someone without a watch. */
+export interface StepsFace {
+  kind: "steps";
+  resting: boolean;
+  figure: string;
+  detail: string;
+  usual: number;
+  days: { day: Day; value: number | null }[];
+}
+
+export interface ReadinessCardData {
+  face: ScoreFace | NoScoreFace | StepsFace;
   notes: string[];
+  /** What the card asks of the user, or offers. */
+  offers: ("stillResting" | "leaveOut" | "putBack")[];
 }
 
 const LEADS = ["sleep", "steps", "rhr", "hrv"] as const;
 
 /** The first of the metrics that is up to date; with none, the one that was so most recently. */
-function leadOf({ day: today, metrics }: DayReport): UnscoredDay["lead"] {
+function leadOf({ day: today, metrics }: DayReport): NoScoreFace["lead"] {
   const newestPlace = ({ recent }: Standing) => recent.findLastIndex((value) => value !== null);
   const standing = largest(
     LEADS.map((metric) => metrics[metric]),
@@ -46,29 +73,81 @@ function leadOf({ day: today, metrics }: DayReport): UnscoredDay["lead"] {
   };
 }
 
-function longerWindowNote({ parts }: Readiness): string[] {
-  const days = Math.max(parts.hrv?.against?.windowDays ?? 0, parts.rhr?.against?.windowDays ?? 0);
-  return days > USUAL_WINDOW
-    ? [`Compared with your last ${days} days, since the last ${USUAL_WINDOW} hold too few.`]
-    : [];
+function stepsFace({ compared, baseline, recent, recentUntil, gap }: Standing, resting: boolean) {
+  const week = recent.slice(-WEEK_DAYS);
+  const lacking = gap === "unread" ? "Not read yet" : "Nothing recorded";
+  return {
+    kind: "steps",
+    resting,
+    figure: compared ? formatNumber(compared.value) : "–",
+    detail: compared ? againstUsual("steps", compared.value, baseline)! : lacking,
+    usual: baseline.usual!.median,
+    days: week.map((value, place) => ({ day: recentUntil - week.length + 1 + place, value })),
+  } satisfies StepsFace;
 }
 
-export function readinessCardOf(
-  report: DayReport,
-  change: ScoreChange | null,
-): ScoredDay | UnscoredDay {
-  const { readiness, usualScore } = report;
-  const changed = change ? [describeChange(change)] : [];
-  if (readiness.score === null) {
-    const lead = leadOf(report);
-    return { score: null, lead, wayToScore: howToGet(report.wayToScore!), notes: changed };
-  }
-  const caveats = readiness.caveats.map((caveat) => CAVEAT_WORDS[caveat]);
+const restTitle = ({ advice }: Morning) => (advice.resting ? "Resting" : "Rest today");
+
+function scoreFace(morning: Morning): ScoreFace {
+  const { advice, report } = morning;
+  const { score, verdict } = report.readiness;
+  const overruled = advice.resting || (advice.effort === "rest" && verdict === "train");
   return {
-    score: readiness.score,
-    train: readiness.verdict === "train",
-    keepItLight: keepItLight(readiness),
-    usualScore,
-    notes: [...changed, ...caveats, ...longerWindowNote(readiness)],
+    kind: "score",
+    score,
+    title: overruled ? restTitle(morning) : VERDICT_WORDS[verdict],
+    effort: overruled || !advice.effort ? null : EFFORT_WORDS[advice.effort],
+    usualScore: report.usualScore,
+  };
+}
+
+function faceOf(morning: Morning): ReadinessCardData["face"] {
+  const { advice, report } = morning;
+  const { metrics, wayToScore } = report;
+  if (!wayToScore) return scoreFace(morning);
+  if (metrics.hrv.state === "needsWatch" && metrics.steps.state === "ready") {
+    return stepsFace(metrics.steps, advice.resting);
+  }
+  const rest = { label: "Today’s advice", value: restTitle(morning), detail: null };
+  const lead = advice.effort === "rest" ? rest : leadOf(report);
+  return { kind: "noScore", lead, wayToScore: howToGet(wayToScore) };
+}
+
+function notesOn({ parts, caveats, verdict }: Readiness, face: ReadinessCardData["face"]) {
+  const days = Math.max(parts.hrv?.against?.windowDays ?? 0, parts.rhr?.against?.windowDays ?? 0);
+  if (face.kind !== "score" || face.score === null) return [];
+  return [
+    face.title !== VERDICT_WORDS[verdict] && `The score alone says ${VERDICT_WORDS[verdict]}.`,
+    ...caveats.map((caveat) => CAVEAT_WORDS[caveat]),
+    days > USUAL_WINDOW &&
+      `Compared with your last ${days} days, since the last ${USUAL_WINDOW} hold too few.`,
+  ].filter((note) => note !== false);
+}
+
+export function readinessCardOf(morning: Morning, change: ScoreChange | null): ReadinessCardData {
+  const { history, report } = morning;
+  const face = faceOf(morning);
+  const offers = [
+    report.day - (history.restingConfirmedOn ?? Infinity) >= WEEK_DAYS && "stillResting",
+    isPartNight("sleep", report.metrics.sleep.today ?? Infinity) && "leaveOut",
+    history.nightsLeftOut.has(report.day) && "putBack",
+  ] as const;
+  return {
+    face,
+    notes: [...notesOn(report.readiness, face), ...describeChange(change, "earlier today")],
+    offers: offers.filter((offer) => offer !== false),
+  };
+}
+
+/** A past day's card states its score, and gives no advice. */
+export function pastCardOf(morning: Morning, change: ScoreChange | null): ReadinessCardData {
+  const { readiness } = morning.report;
+  const title = morning.advice.resting ? restTitle(morning) : VERDICT_WORDS[readiness.verdict];
+  const graded = morning.advice.effort === "rest" && !morning.advice.resting;
+  const face = { ...scoreFace(morning), title, effort: graded ? EFFORT_WORDS.rest : null };
+  return {
+    face,
+    notes: [...notesOn(readiness, face), ...describeChange(change, "at first")],
+    offers: [],
   };
 }

@@ -1,10 +1,15 @@
+import { readBrief, saveBrief } from "@/lib/db/briefs";
 import type { Database } from "@/lib/db/database";
-import { readShownScores, saveShownScore } from "@/lib/db/shownScores";
+import { saveShownScore } from "@/lib/db/shownScores";
 import type { Today } from "./loadToday";
 
 /** Notes what the user has had on screen. It writes only what differs, so it causes no loop. */
-export const rememberShown = (db: Database, { report: { day }, shown }: Today) =>
+export const rememberShown = (db: Database, { shown, isNew, brief: { row } }: Today) =>
   db.transaction(async (tx) => {
-    const before = (await readShownScores(tx, day, day)).get(day);
-    if (JSON.stringify(shown) !== JSON.stringify(before)) await saveShownScore(tx, day, shown);
+    if (isNew) await saveShownScore(tx, row.day, shown);
+    const stored = await readBrief(tx, row.day);
+    // The model may have answered since this was loaded.
+    const isSame = stored?.facts.plan === row.facts.plan;
+    const isOvertaken = isSame && stored.verified && row.modelText === null;
+    if (stored?.text !== row.text && !isOvertaken) await saveBrief(tx, row);
   });

@@ -1,4 +1,4 @@
-import type { Metric } from "@/lib/contracts/health";
+import { METRICS, type Metric } from "@/lib/contracts/health";
 import {
   againstUsual,
   describeAbsence,
@@ -7,13 +7,18 @@ import {
   stillNeeded,
 } from "@/lib/data/metric/words";
 import { isPartNight, type Usual } from "@/lib/domain/baseline/baseline";
-import { TRAITS } from "@/lib/metricTraits";
 import type { Mark } from "@/lib/domain/baseline/marks";
 import type { Standing, TileState } from "@/lib/domain/baseline/standing";
+import type { DayReport } from "@/lib/domain/readiness/report";
 import { figureOf, formatUnderName } from "@/lib/format/metrics";
+import { formatDuration } from "@/lib/format/numbers";
+import { TRAITS } from "@/lib/metricTraits";
+import type { Day } from "@/lib/time/days";
 
 export interface Tile {
   metric: Metric;
+  /** A past day's tile opens its chart on that day. */
+  day: Day | null;
   state: TileState;
   title: string;
   value: { figure: string; unit: string } | null;
@@ -22,49 +27,72 @@ export interface Tile {
   lines: string[];
   tag: Mark | null;
   trend: { values: (number | null)[]; usual: Usual } | null;
+  /** It is empty in the way that a refusal would leave it, where the system hides refusals. */
+  mayBeRefused: boolean;
 }
 
-function valueOf({ metric, today, compared }: Standing): Tile["value"] {
+function valueOf({ metric, today, compared }: Standing, isPast: boolean): Tile["value"] {
   const value = today ?? compared?.value ?? null;
   if (value === null) return null;
   const { figure, unit } = figureOf(metric, value);
-  const when = today === null ? "yesterday" : TRAITS[metric].grows ? "so far" : "";
+  const isGrowing = TRAITS[metric].grows && !isPast;
+  const when = today === null ? "yesterday" : isGrowing ? "so far" : "";
   return { figure, unit: `${unit} ${when}`.trim() };
 }
 
-function linesOf({ metric, today, compared, baseline, blip, daysNeeded }: Standing): string[] {
+function comparison(standing: Standing, isPast: boolean): string[] {
+  const { metric, today, compared, baseline, blip, daysNeeded } = standing;
   if (!baseline.usual) {
-    const needed = stillNeeded(metric, daysNeeded);
-    if (today === null) return [needed];
+    const needed = isPast ? [] : [stillNeeded(metric, daysNeeded)];
+    if (today === null) return needed;
     const partNight = isPartNight(metric, today) ? [describeValue(metric, today)] : [];
-    return [...partNight, "Building baseline", needed];
+    return [...partNight, "Building baseline", ...needed];
   }
-  if (!compared) return ["No data yesterday", describeUsual(metric, baseline)];
+  if (!compared) {
+    return [isPast ? "Not read to its end" : "No data yesterday", describeUsual(metric, baseline)];
+  }
   const { value, when } = compared;
   if (isPartNight(metric, value)) return [describeValue(metric, value)];
   const delta = againstUsual(metric, value, baseline)!;
-  const yesterday = formatUnderName(metric, value);
   const besideToday = when === "yesterday" && today !== null;
-  const lines = besideToday ? [`Yesterday ${yesterday}`, delta] : [delta];
-  if (blip !== null)
+  const lines = besideToday ? [`Yesterday ${formatUnderName(metric, value)}`, delta] : [delta];
+  if (blip && !isPast) {
     lines.push(`Blip yesterday: ${describeValue(metric, blip.value).toLowerCase()}`);
+  }
   return lines;
 }
 
-export function tileOf(standing: Standing): Tile {
-  const { metric, state, recent, compared, baseline } = standing;
+/** A day's sleep adds up its sessions, so a nap is told apart from the night. */
+function naps({ today, napMin }: Standing): string[] {
+  if (!napMin) return [];
+  const night = today! > napMin ? `Night ${formatDuration(today! - napMin)}, nap` : "A nap of";
+  return [`${night} ${formatDuration(napMin)}`];
+}
+
+function tileOf(standing: Standing, isPast: boolean): Tile {
+  const { metric, state, gap, recent, compared, baseline } = standing;
   const absence = describeAbsence(standing);
-  const value = absence ? null : valueOf(standing);
-  const hasTrend = recent.filter((one) => one !== null).length > 1;
+  const value = absence ? null : valueOf(standing, isPast);
+  const hasTrend = !absence && recent.filter((one) => one !== null).length > 1;
+  const isGone = isPast && state !== "grantAccess" && gap !== "leftOut";
   return {
     metric,
+    day: isPast ? standing.recentUntil : null,
     state,
     title: TRAITS[metric].shortName,
     value,
-    headline: value ? null : (absence?.headline ?? "Building baseline"),
-    lines: absence ? [absence.advice] : linesOf(standing),
-    tag: standing.blip !== null ? "blip" : (compared?.mark ?? null),
+    headline: value ? null : isGone ? "Not recorded" : (absence?.headline ?? "Building baseline"),
+    lines: absence
+      ? isGone
+        ? []
+        : [absence.advice]
+      : [...comparison(standing, isPast), ...naps(standing)],
+    tag: standing.blip && !isPast ? "blip" : (compared?.mark ?? null),
     // Without a band behind them, the first few days draw as a stray stroke.
     trend: hasTrend && baseline.usual ? { values: recent, usual: baseline.usual } : null,
+    mayBeRefused: !value && state !== "grantAccess" && (gap === null || gap === "notShared"),
   };
 }
+
+export const tilesOf = ({ metrics }: Pick<DayReport, "metrics">, isPast = false) =>
+  METRICS.map((metric) => tileOf(metrics[metric], isPast));

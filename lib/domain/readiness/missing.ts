@@ -1,11 +1,13 @@
 import type { Metric } from "@/lib/contracts/health";
 import type { Standing } from "@/lib/domain/baseline/standing";
+import { TRAITS } from "@/lib/metricTraits";
 import { PARTS, type PartName, type Readiness } from "./score";
 
 export type Lack =
   /** Its category is off. */
   | "off"
   | "needsWatch"
+  | NonNullable<Standing["gap"]>
   /** Nothing has recorded it in the last 30 days. */
   | "neverRecorded"
   /** It is recorded, and its baseline needs `daysNeeded` more days. */
@@ -23,13 +25,14 @@ export interface MissingPart {
   daysNeeded: number;
 }
 
-function lackOf(name: PartName, { state, today, baseline, recent }: Standing): Lack {
+function lackOf(name: PartName, { metric, state, gap, today, baseline, recent }: Standing): Lack {
   if (state === "grantAccess") return "off";
   if (state === "needsWatch") return "needsWatch";
+  if (gap) return gap;
   if (today !== null) return name === "stages" ? "unstaged" : baseline.usual ? "late" : "building";
   const unseen = baseline.n === 0 && recent.every((value) => value === null);
   if (state === "notRecorded" || unseen) return "neverRecorded";
-  return baseline.usual || name === "sleep" || name === "stages" ? "notToday" : "building";
+  return baseline.usual || !TRAITS[metric].perSource ? "notToday" : "building";
 }
 
 export const metricOfPart = (name: PartName) => (name === "stages" ? "sleep" : name);
@@ -40,28 +43,24 @@ export const missingParts = (readiness: Readiness, metrics: Record<Metric, Stand
     return { name, lack: lackOf(name, standing), daysNeeded: standing.daysNeeded };
   });
 
-/** Without sleep, a recorded night comes first: it can bring three of the four parts. */
-const FOR_A_NIGHT: [PartName, Lack][] = [
-  ["sleep", "off"],
-  ["hrv", "needsWatch"],
-  ["sleep", "notToday"],
-  ["sleep", "neverRecorded"],
+/** What stands between the day and a score, the first thing to say first. */
+const WAYS: [PartName, Lack[]][] = [
+  // A recorded night can bring three of the four parts.
+  ["sleep", ["off", "leftOut"]],
+  ["hrv", ["needsWatch"]],
+  ["sleep", ["unread", "notToday", "unusable", "neverRecorded"]],
+  // With sleep, any other part will do.
+  ["rhr", ["off", "unread"]],
+  ["hrv", ["off", "unread"]],
+  ["rhr", ["notToday"]],
+  ["hrv", ["notToday"]],
+  ["rhr", ["building"]],
+  ["hrv", ["building"]],
+  ["stages", ["unstaged"]],
 ];
 
-/** With sleep, any other part will do: by a permission, a watch, or patience. */
-const FOR_A_SECOND_PART: [PartName, Lack][] = [
-  ["rhr", "off"],
-  ["hrv", "off"],
-  ["hrv", "needsWatch"],
-  ["rhr", "notToday"],
-  ["hrv", "notToday"],
-  ["rhr", "building"],
-  ["hrv", "building"],
-  ["stages", "unstaged"],
-];
-
-/** The one missing part to ask for on a day without a score. */
+/** The one missing part to speak of on a day without a score. */
 export const wayToScore = (missing: readonly MissingPart[]): MissingPart =>
-  (missing.some(({ name }) => name === "sleep") ? FOR_A_NIGHT : FOR_A_SECOND_PART).flatMap(
-    ([name, lack]) => missing.filter((part) => part.name === name && part.lack === lack),
+  WAYS.flatMap(([name, lacks]) =>
+    missing.filter((part) => part.name === name && lacks.includes(part.lack)),
   )[0]!;

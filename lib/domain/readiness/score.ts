@@ -81,7 +81,3 @@ export function readinessOn(history: History, day: Day): Readiness {
   if (score >= BORDERLINE.from && score <= BORDERLINE.to) caveats.push("borderline");
   return { score, verdict: score >= TRAIN_FROM ? "train" : "easy", parts, caveats };
 }
-
-/** A Train that reads "but keep it light", on the card and in the brief. */
-export const keepItLight = ({ verdict, caveats }: Readiness) =>
-  verdict === "train" && (caveats.includes("shortSleep") || caveats.includes("borderline"));

@@ -9,7 +9,7 @@ interface Props extends Pick<ScoreDetail, "missing" | "needsPermission"> {
 }
 
 export const MissingCard = ({ missing, needsPermission, onPermissions }: Props) => (
-  <Card title="Missing today">
+  <Card title="What is missing">
     {missing.map(({ title, advice }) => (
       <View key={title} accessible>
         <Txt bold>{title}</Txt>

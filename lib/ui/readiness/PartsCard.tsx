@@ -2,7 +2,6 @@ import { StyleSheet, View } from "react-native";
 import type { Metric } from "@/lib/contracts/health";
 import type { ScoreDetail } from "@/lib/data/readiness/loadScoreDetail";
 import { TRAIN_FROM } from "@/lib/domain/readiness/score";
-import { countOf } from "@/lib/format/numbers";
 import { Card, Divider } from "@/lib/ui/primitives/Card";
 import { ProgressBar } from "@/lib/ui/primitives/ProgressBar";
 import { Touchable } from "@/lib/ui/primitives/Touchable";
@@ -33,7 +32,7 @@ interface Props extends Pick<ScoreDetail, "score" | "usualScore" | "parts"> {
 
 export const PartsCard = ({ score, usualScore, parts, onOpen }: Props) => (
   <Card testID="score-parts" style={styles.card}>
-    {parts.map(({ title, metric, detail, points }) => (
+    {parts.map(({ title, metric, detail, scale, points }) => (
       <Touchable key={title} onPress={() => onOpen(metric)} style={styles.part}>
         {points ? (
           <Tally title={title} count={points.points} after={`of ${points.outOf}`} />
@@ -49,24 +48,26 @@ export const PartsCard = ({ score, usualScore, parts, onOpen }: Props) => (
             />
           </View>
         )}
-        <View style={layout.spread}>
-          <Note>{detail}</Note>
-          {points && points.usualPoints !== null && (
-            <Note>{`usually ${countOf(points.usualPoints, "point")}`}</Note>
-          )}
+        <View>
+          <Txt size="footnote" color="secondary">
+            {detail}
+          </Txt>
+          <Note>{scale}</Note>
         </View>
       </Touchable>
     ))}
     {parts.length > 0 && <Divider />}
     {score === null ? (
       <Txt color="secondary">
-        A score needs at least two of four parts. Today has {parts.length === 0 ? "none" : "one"} so
-        far.
+        A score needs at least two of four parts. This day has {parts.length === 0 ? "none" : "one"}
+        .
       </Txt>
     ) : (
       <View>
         <Tally title="Readiness" count={score} after={`· Train from ${TRAIN_FROM}`} />
-        {usualScore !== null && <Note>{`Your usual is ${usualScore}`}</Note>}
+        {usualScore !== null && (
+          <Note>{`Your usual score is ${usualScore}. A tick on a bar marks where that part usually lies.`}</Note>
+        )}
       </View>
     )}
   </Card>

@@ -11,7 +11,11 @@ import { layout } from "@/lib/ui/theme/layout";
 const HEIGHT = 90;
 const LINE_Y = HEIGHT * (1 - TRAIN_FROM / 100);
 
-export function RecentScoresCard({ day: today, recent }: Pick<ScoreDetail, "day" | "recent">) {
+export function RecentScoresCard({
+  day: last,
+  today,
+  recent,
+}: Pick<ScoreDetail, "day" | "today" | "recent">) {
   const colors = useColors();
   const spoken = recent.map(
     ({ day, score }) => `${formatShortDay(day, today)}: ${score ?? "no score"}`,
@@ -41,7 +45,7 @@ export function RecentScoresCard({ day: today, recent }: Pick<ScoreDetail, "day"
           {formatShortDay(recent[0]!.day, today)}
         </Txt>
         <Txt size="caption" color="faint">
-          Today
+          {last === today ? "Today" : formatShortDay(last, today)}
         </Txt>
       </View>
       <Txt size="caption" color="faint">

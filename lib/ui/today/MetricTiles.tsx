@@ -1,3 +1,4 @@
+import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import type { Tile } from "@/lib/data/today/tiles";
 import { MarkChip } from "@/lib/ui/charts/MarkChip";
@@ -48,7 +49,7 @@ function MetricTile({ tile, onOpen, onHealthSettings }: Actions & { tile: Tile }
         </View>
         {trend && <Sparkline {...trend} />}
       </Touchable>
-      {onHealthSettings && !value && state !== "grantAccess" && (
+      {onHealthSettings && tile.mayBeRefused && (
         <Touchable
           onPress={onHealthSettings}
           aria-label={`Check access to ${title} in Health`}
@@ -63,13 +64,32 @@ function MetricTile({ tile, onOpen, onHealthSettings }: Actions & { tile: Tile }
   );
 }
 
-export const MetricTiles = ({ tiles, ...actions }: Actions & { tiles: Tile[] }) => (
-  <View style={styles.grid}>
-    {tiles.map((tile) => (
-      <MetricTile key={tile.metric} tile={tile} {...actions} />
-    ))}
-  </View>
-);
+/** A tile that is empty for good stands after the others, so that it takes no full tile's height. */
+const isIdle = ({ state }: Tile) => state === "needsWatch" || state === "notRecorded";
+
+interface Props extends Actions {
+  tiles: Tile[];
+  /** Stands between the tiles that have data and those that have none. */
+  children?: ReactNode;
+}
+
+export function MetricTiles({ tiles, children, ...actions }: Props) {
+  const grid = (some: Tile[]) =>
+    some.length > 0 && (
+      <View style={styles.grid}>
+        {some.map((tile) => (
+          <MetricTile key={tile.metric} tile={tile} {...actions} />
+        ))}
+      </View>
+    );
+  return (
+    <>
+      {grid(tiles.filter((tile) => !isIdle(tile)))}
+      {children}
+      {grid(tiles.filter(isIdle))}
+    </>
+  );
+}
 
 const styles = StyleSheet.create({
   grid: { flexDirection: "row", flexWrap: "wrap", gap: CARD_GAP },

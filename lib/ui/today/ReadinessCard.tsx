@@ -1,49 +1,49 @@
+import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
-import type { ScoredDay, UnscoredDay } from "@/lib/data/today/readinessCard";
+import type {
+  NoScoreFace,
+  ReadinessCardData,
+  ScoreFace,
+  StepsFace,
+} from "@/lib/data/today/readinessCard";
+import type { Day } from "@/lib/time/days";
 import { Card, Divider } from "@/lib/ui/primitives/Card";
 import { Touchable } from "@/lib/ui/primitives/Touchable";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { layout, useLargeText, useNarrowScreen } from "@/lib/ui/theme/layout";
 import { ScoreRing } from "./ScoreRing";
+import { StepBars } from "./StepBars";
 
-interface Props<Day> {
-  day: Day;
+interface Actions {
   onExplain: () => void;
+  onOpenDay: (day: Day) => void;
 }
 
-function Scored({ day: { score, train, keepItLight, usualScore }, onExplain }: Props<ScoredDay>) {
-  const verdict = train ? "Train" : "Take it easy";
-  const light = keepItLight ? "but keep it light" : null;
+const Note = ({ children }: { children: ReactNode }) => (
+  <Txt size="footnote" color="secondary">
+    {children}
+  </Txt>
+);
+
+function Score({ score, title, effort, usualScore, onExplain }: ScoreFace & Actions) {
   const usual = usualScore === null ? null : `Your usual is ${usualScore}`;
+  const link = score === null ? "What is missing" : "Why this score";
   const gap = useNarrowScreen() ? 12 : 18;
-  const spoken = [`Readiness ${score} out of 100`, verdict, light, usual, "Why this score"];
+  const spoken = [score !== null && `Readiness ${score} out of 100`, title, effort, usual, link];
   return (
     <Touchable
       onPress={onExplain}
       aria-label={spoken.filter(Boolean).join(", ")}
       style={useLargeText() ? styles.stacked : [styles.beside, { gap }]}
     >
-      <ScoreRing score={score} train={train} />
+      <ScoreRing score={score} />
       <View style={layout.shrink}>
-        <Txt size="footnote" color="secondary">
-          Readiness
-        </Txt>
-        <View style={[layout.row, styles.verdict]}>
-          <Txt size="figure">{verdict}</Txt>
-          {light !== null && (
-            <Txt color="caution" bold>
-              {light}
-            </Txt>
-          )}
-        </View>
+        <Note>Readiness{effort !== null && ` · ${effort}`}</Note>
+        <Txt size="figure">{title}</Txt>
         <View style={layout.row}>
-          {usual !== null && (
-            <Txt size="footnote" color="secondary">
-              {usual}
-            </Txt>
-          )}
+          {usual !== null && <Note>{usual}</Note>}
           <Txt size="footnote" color="accent">
-            Why this score&nbsp;›
+            {link}&nbsp;›
           </Txt>
         </View>
       </View>
@@ -51,14 +51,12 @@ function Scored({ day: { score, train, keepItLight, usualScore }, onExplain }: P
   );
 }
 
-const Unscored = ({ day: { lead, wayToScore }, onExplain }: Props<UnscoredDay>) => (
+const NoScore = ({ lead, wayToScore, onExplain }: NoScoreFace & Actions) => (
   <>
     {lead && (
       <>
         <View accessible>
-          <Txt size="footnote" color="secondary">
-            {lead.label}
-          </Txt>
+          <Note>{lead.label}</Note>
           <Txt size="figure">{lead.value}</Txt>
           {lead.detail !== null && <Txt color="secondary">{lead.detail}</Txt>}
         </View>
@@ -75,25 +73,42 @@ const Unscored = ({ day: { lead, wayToScore }, onExplain }: Props<UnscoredDay>) 
   </>
 );
 
-export const ReadinessCard = ({ day, onExplain }: Props<ScoredDay | UnscoredDay>) => (
+const Steps = ({ resting, figure, detail, onOpenDay, ...week }: StepsFace & Actions) => (
+  <>
+    {resting && <Txt size="figure">Resting</Txt>}
+    <View accessible>
+      <Note>Steps yesterday</Note>
+      <View style={[layout.row, styles.figure]}>
+        <Txt size={resting ? "subtitle" : "title"}>{figure}</Txt>
+        <Note>{detail}</Note>
+      </View>
+    </View>
+    <StepBars {...week} onOpen={onOpenDay} />
+    <Note>No readiness score: that needs a watch.</Note>
+  </>
+);
+
+interface Props extends Actions {
+  card: ReadinessCardData;
+  children?: ReactNode;
+}
+
+export const ReadinessCard = ({ card: { face, notes }, children, ...actions }: Props) => (
   <Card testID="readiness">
-    {day.score === null ? (
-      <Unscored day={day} onExplain={onExplain} />
-    ) : (
-      <Scored day={day} onExplain={onExplain} />
-    )}
-    {day.notes.length > 0 && <Divider />}
-    {day.notes.map((note) => (
-      <Txt key={note} size="footnote" color="secondary">
-        {note}
-      </Txt>
+    {face.kind === "score" && <Score {...face} {...actions} />}
+    {face.kind === "noScore" && <NoScore {...face} {...actions} />}
+    {face.kind === "steps" && <Steps {...face} {...actions} />}
+    {notes.length > 0 && <Divider />}
+    {notes.map((note) => (
+      <Note key={note}>{note}</Note>
     ))}
+    {children}
   </Card>
 );
 
 const styles = StyleSheet.create({
   beside: { flexDirection: "row", alignItems: "center", justifyContent: "flex-start" },
   stacked: { gap: 8 },
-  verdict: { alignItems: "baseline", rowGap: 0 },
+  figure: { alignItems: "baseline", rowGap: 0 },
   missing: { gap: 4 },
 });

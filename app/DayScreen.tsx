@@ -1,0 +1,34 @@
+import { loadPastDay } from "@/lib/data/today/loadPastDay";
+import { useQuery } from "@/lib/data/useQuery";
+import { formatShortDay, weekdayOf } from "@/lib/format/dates";
+import { BriefCard } from "@/lib/ui/brief/BriefCard";
+import { Screen } from "@/lib/ui/primitives/Screen";
+import { Loaded } from "@/lib/ui/primitives/ScreenStates";
+import { Txt } from "@/lib/ui/primitives/Txt";
+import { MetricTiles } from "@/lib/ui/today/MetricTiles";
+import { ReadinessCard } from "@/lib/ui/today/ReadinessCard";
+import { NightOffer } from "./NightOffer";
+import type { ScreenProps } from "./routes";
+import { useDayRoutes } from "./useDayRoutes";
+
+export function DayScreen({ route }: ScreenProps<"Day">) {
+  const { day, from } = route.params;
+  const query = useQuery(loadPastDay, day);
+  const title = formatShortDay(day, query.data?.today ?? day);
+  const { openScore, openDay, openFact, openTile } = useDayRoutes(day, title);
+  return (
+    <Screen title={title} back={from} accessory={<Txt color="secondary">{weekdayOf(day)}</Txt>}>
+      <Loaded query={query}>
+        {({ today, card, brief, tiles, hasNight, leftOut }) => (
+          <>
+            <ReadinessCard card={card} onExplain={openScore} onOpenDay={openDay}>
+              {(hasNight || leftOut) && <NightOffer day={day} leftOut={leftOut} />}
+            </ReadinessCard>
+            <BriefCard brief={brief} isPast={day < today} onOpen={openFact} />
+            <MetricTiles tiles={tiles} onOpen={openTile} onHealthSettings={null} />
+          </>
+        )}
+      </Loaded>
+    </Screen>
+  );
+}
