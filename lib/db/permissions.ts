@@ -1,5 +1,6 @@
 import { CATEGORIES, type Category, type PermissionStatus } from "@/lib/contracts/health";
 import type { Tx } from "./database";
+import { readPullProgress } from "./pullState";
 
 export type Permissions = Record<Category, PermissionStatus>;
 
@@ -21,15 +22,15 @@ export async function savePermission({ sql }: Tx, category: Category, status: Pe
   ]);
 }
 
-/** Whether those of the categories that are on have been read to their end, and made into days. */
-export async function isCaughtUp({ sql }: Tx, categories: readonly Category[] = CATEGORIES) {
-  const behind = await sql.query(
+/** Whether these categories' days are whole: no import, rebuild or restore is still unfinished. */
+export async function isCaughtUp(tx: Tx, categories: readonly Category[] = CATEGORIES) {
+  const behind = await tx.sql.query(
     `select 1 from permissionStates where status = 'granted' and not caughtUp
        and category in (select value from json_each(?))
      union all select 1 from install where unsummarizedEnd is not null`,
     [JSON.stringify(categories)],
   );
-  return behind.length === 0;
+  return behind.length === 0 && (await readPullProgress(tx)) === null;
 }
 
 /** When this account first opened on this install, which is before it granted anything. */

@@ -17,7 +17,7 @@ const GIVES: Record<Category, string> = {
   hrv: "Overnight heart-rate variability, for your readiness. Needs a watch.",
   rhr: "A sign of recovery, for your readiness.",
   steps: "Each day’s steps against your usual.",
-  exercise: "Minutes for your week. Needs a watch.",
+  exercise: "Minutes for your week, from a watch or your workouts.",
   workouts: "Strength days and aerobic sessions.",
   steadiness: "Your phone’s warning when it is low.",
   weight: "From any scale or app, for Body and your targets.",
@@ -89,7 +89,8 @@ export function CategoryToggles(props: Props) {
         )}
       </Loaded>
       <SettingsLink problem={settings.error} {...props} />
-      {hidesRefusal && (
+      {/* In Settings, the categories that stay empty are named instead. */}
+      {hidesRefusal && !props.onDelete && (
         <Txt size="footnote" color="faint">
           {storeName} never tells an app what you refused. If a category is on here and stays empty,
           check it in the system settings.

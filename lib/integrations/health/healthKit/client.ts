@@ -8,7 +8,7 @@ import {
 import { PlainError } from "@/lib/errors";
 import { inTime } from "../inTime";
 
-const LOCKED = "The phone is locked. Unlock it and try again.";
+const LOCKED = "It is closed while the phone is locked. Unlock the phone and try again.";
 const DATABASE_INACCESSIBLE = /com\.apple\.healthkit Code=6\b/;
 
 export function requireHealth(): void {

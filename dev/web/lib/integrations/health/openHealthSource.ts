@@ -6,6 +6,7 @@ import { stage, stageMoment, stageScenario } from "@/dev/preview/stage";
 import { CATEGORIES, type Category } from "@/lib/contracts/health";
 import { PlainError } from "@/lib/errors";
 import type { HealthSource, SourceSample } from "@/lib/integrations/health/HealthSource";
+import { DAY_MS } from "@/lib/time/days";
 import { todayAt } from "@/lib/time/zones";
 
 const behaviour = previewChoice("Health store", {
@@ -14,6 +15,7 @@ const behaviour = previewChoice("Health store", {
   hidesSleep: "Hides that sleep was refused",
   hidesAll: "Hides that everything was refused",
   refusesSleep: "Refuses sleep",
+  recent: "Shares only the last 30 days",
   slow: "Slow",
   silent: "Never answers",
   failsSteps: "Fails: steps only",
@@ -31,10 +33,13 @@ const FAILING: Partial<Record<string, Category>> = { failsSteps: "steps", failsH
 
 const isHidden = (category: Category) => HIDDEN[behaviour.get()]?.includes(category);
 
+const historyCut = () => (behaviour.get() === "recent" ? stageMoment().now - 30 * DAY_MS : null);
+
 /** What happens before the store answers a call. */
 async function delay(category?: Category): Promise<void> {
   const chosen = behaviour.get();
-  if (chosen === "locked") throw new PlainError("The phone is locked. Unlock it and try again.");
+  if (chosen === "locked")
+    throw new PlainError("It is closed while the phone is locked. Unlock the phone and try again.");
   if (chosen === "silent") await new Promise(() => undefined);
   if (chosen === "slow") await new Promise((resume) => setTimeout(resume, SLOW_ANSWER_MS));
   if (category && category === FAILING[chosen]) throw new Error("The query failed.");
@@ -69,16 +74,18 @@ export function openHealthSource(): HealthSource {
     },
     openSettings: async () => alert("On a phone, this opens the system’s health settings."),
     oldest: async (category) => (isHidden(category) ? null : store.oldest(category)),
-    // A hidden category's anchor stays behind, so all that it missed arrives once it is allowed.
-    anchor: async (category) => (isHidden(category) ? "0" : store.anchor(category)),
-    async read(category, span) {
+    historyCut: async () => historyCut(),
+    // While anything is kept back the anchor stays behind, so that it all arrives once allowed.
+    anchor: async (category) => (isHidden(category) || historyCut() ? "0" : store.anchor(category)),
+    async read(category, { start, end }) {
       await delay(category);
+      const span = { start: Math.max(start, historyCut() ?? start), end };
       return isHidden(category) ? [] : store.read(category, span);
     },
     async changes(category, anchor) {
       await delay(category);
       const nothing = { added: [], deleted: [], anchor, more: false };
-      return isHidden(category) ? nothing : store.changes(category, anchor);
+      return isHidden(category) || historyCut() ? nothing : store.changes(category, anchor);
     },
     // Every refresh starts here, so this is where the store catches up with the clock.
     async readable() {
