@@ -32,7 +32,7 @@ export async function findWithheld(db: Database, health: HealthSource, moment: M
     const isAll = empty.length === on.length;
     found.push({
       title: `${name} shares nothing${isAll ? "" : ` for ${categoryList(empty)}`}`,
-      message: `Either nothing is recorded, or access was refused: it never tells an app which. To check, open it, tap your picture, then Apps, then Evenkeel.`,
+      message: `Either nothing is recorded, or access was refused. ${name} never tells an app which. To check, open it, tap your picture, then Apps, then Evenkeel.`,
       isForToday: isAll,
     });
   }
