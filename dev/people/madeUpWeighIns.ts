@@ -57,11 +57,3 @@ export const saveMadeUpWeighIns = (
       await insertWeighIn(tx, { ...measured, origin: "scale", takenAt, timeZone });
     }
   });
-
-export { MOST_MORNINGS };
-export const saveOldWeighIns = (
-  db: Database,
-  profile: Profile,
-  moment: Moment,
-  mornings: number[],
-) => saveMadeUpWeighIns(db, profile, moment, { ...SCALE_USE.demo!, mornings });

@@ -62,8 +62,6 @@ export const readOutdatedWeighIns = (tx: Tx, version: number, limit?: number) =>
     [],
   );
 
-export const latestWeighIn = async (tx: Tx) => (await readWeighIns(tx, 1))[0] ?? null;
-
 export async function insertWeighIn(tx: Tx, values: Omit<WeighIn, "id">): Promise<WeighIn> {
   const row = { ...values, userId: tx.userId, ...(await nextChange(tx)) };
   return { ...values, ...(await tx.orm.insert(weighIns).values(row).returning({ id }).get()) };
