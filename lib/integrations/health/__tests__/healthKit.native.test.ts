@@ -1,6 +1,7 @@
 import { newestSteadiness } from "@/lib/db/summaries";
 import { PlainError } from "@/lib/errors";
 import { DAY_MS } from "@/lib/time/days";
+import { todayAt } from "@/lib/time/zones";
 import { at, phone } from "@/test/support/health/phone";
 import { ALL_TIME, classify, INSTALL, phoneWith, sample } from "@/test/support/health/stores";
 import { overDays } from "@/test/support/samples";
@@ -59,7 +60,7 @@ test("walking steadiness carries HealthKit's class, whatever the value", async (
   store.put([sample("walkingSteadiness", 75, at(-8, "06:00"), 7 * 1440)]);
   await refresh();
   expect(classify).toHaveBeenCalledWith(0.75);
-  const newest = await db.transaction(newestSteadiness);
+  const newest = await db.transaction((tx) => newestSteadiness(tx, todayAt(phone)));
   expect(newest).toMatchObject({ value: 75, platformClass: "veryLow" });
 });
 
@@ -115,7 +116,7 @@ test.each(["locked", "sealed"])("a %s store says to unlock, and loses no change"
   await refresh();
   store.put([pulse(-10)]);
   store[state] = true;
-  await expect(refresh()).rejects.toThrow(/Unlock it/);
+  await expect(refresh()).rejects.toThrow(/Unlock the phone/);
   store[state] = false;
   await refresh();
   expect(await stored("rhr")).toHaveLength(2);
