@@ -7,14 +7,16 @@ import { Touchable } from "./Touchable";
 interface Props extends Action {
   icon: keyof typeof Ionicons.glyphMap;
   busy?: boolean;
+  repeats?: boolean;
 }
 
-export function IconButton({ icon, label, onPress, busy = false }: Props) {
+export function IconButton({ icon, label, onPress, busy = false, repeats = false }: Props) {
   const color = useColors().faint;
   return (
     <Touchable
       aria-label={label}
       aria-busy={busy}
+      repeats={repeats}
       onPress={() => onPress()}
       style={{ alignItems: "center" }}
     >

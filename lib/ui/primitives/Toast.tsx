@@ -2,13 +2,12 @@ import { createContext, use, useCallback, useEffect, useState, type ReactNode } 
 import { AccessibilityInfo, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useColors } from "@/lib/ui/theme/colors";
-import { CARD_RADIUS, layout, PAGE_MARGIN } from "@/lib/ui/theme/layout";
+import { CARD_RADIUS, layout, PAGE_MARGIN, useLargeText } from "@/lib/ui/theme/layout";
 import type { Action } from "./Button";
 import { Touchable } from "./Touchable";
 import { Txt } from "./Txt";
 
 const SHOWN_MS = { plain: 6000, withAction: 12_000 };
-const MOST_IN_VIEW = 2;
 const ABOVE_SWITCHER = 80;
 
 interface Toast {
@@ -27,6 +26,7 @@ export const useToast = () => use(ShowToast)!;
 export function ToastHost({ children }: { children: ReactNode }) {
   const { accentFill: backgroundColor, page: borderColor } = useColors();
   const bottom = useSafeAreaInsets().bottom + ABOVE_SWITCHER;
+  const mostInView = useLargeText() ? 1 : 2;
   const [toasts, setToasts] = useState<Toast[]>([]);
 
   const show = useCallback((toast: Toast) => {
@@ -50,7 +50,7 @@ export function ToastHost({ children }: { children: ReactNode }) {
     <ShowToast value={show}>
       {children}
       <View style={[styles.stack, { bottom }]}>
-        {toasts.slice(-MOST_IN_VIEW).map((toast, place) => (
+        {toasts.slice(-mostInView).map((toast, place) => (
           <View key={place} role="status" style={[styles.toast, { backgroundColor, borderColor }]}>
             <Txt color="onFill" style={[layout.fill, styles.message]}>
               {toast.message}

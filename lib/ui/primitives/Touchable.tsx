@@ -10,16 +10,18 @@ import { shield } from "./TapShield";
 
 interface Props extends Omit<PressableProps, "style"> {
   style?: StyleProp<ViewStyle>;
+  /** Each of several quick taps counts, as on a stepper. */
+  repeats?: boolean;
 }
 
 /** Anything that can be tapped. It fits a thumb, dims while pressed, and takes a double tap as one. */
-export function Touchable({ style, onPress, ...rest }: Props) {
+export function Touchable({ style, repeats = false, onPress, ...rest }: Props) {
   return (
     <Pressable
       role="button"
       style={({ pressed }) => [styles.target, style, (pressed || rest.disabled) && styles.dimmed]}
       onPress={(event) => {
-        shield(event?.nativeEvent);
+        if (!repeats) shield(event?.nativeEvent);
         onPress?.(event);
       }}
       {...rest}
