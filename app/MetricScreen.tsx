@@ -5,7 +5,7 @@ import type { MetricDetail } from "@/lib/data/metric/loadMetricDetail";
 import { useMetricDetail } from "@/lib/data/metric/useMetricDetail";
 import { setNightLeftOut } from "@/lib/data/today/say";
 import { useAction } from "@/lib/data/useAction";
-import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { USUAL_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { figureOf } from "@/lib/format/metrics";
 import { TRAITS } from "@/lib/metricTraits";
 import type { Day } from "@/lib/time/days";
@@ -41,6 +41,10 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
     label: "Open Permissions",
     onPress: () => navigation.navigate("Permissions", { from }),
   };
+  function showRange(days: WindowDays) {
+    setRange(days);
+    setPicked(undefined);
+  }
   const leaveOut = useAction((day: Day, isOut: boolean) => {
     setPicked(day);
     return setNightLeftOut(db, day, isOut);
@@ -54,7 +58,7 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
       const action = standing.state === "grantAccess" ? openPermissions : undefined;
       return rangeWithData ? (
         <Card>
-          <EmptyRange what="data" {...detail} onRange={setRange} />
+          <EmptyRange what="data" {...detail} onRange={showRange} />
         </Card>
       ) : (
         <NothingYet title={headline} message={advice} action={action} />
@@ -85,9 +89,9 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
     <Screen
       title={from}
       back={params.from}
-      accessory={<Select label="Range" options={RANGES} value={windowDays} onChange={setRange} />}
+      accessory={<Select label="Range" options={RANGES} value={windowDays} onChange={showRange} />}
     >
-      <ErrorBanner title="This could not be saved" error={leaveOut.error} />
+      <ErrorBanner title="Not saved" error={leaveOut.error} />
       <Loaded query={query}>
         {(detail) => {
           const { soFar } = detail.days[detail.days.length - 1]!;

@@ -1,5 +1,6 @@
 import { useState } from "react";
-import { useTrends } from "@/lib/data/trends/useTrends";
+import { loadTrends } from "@/lib/data/trends/loadTrends";
+import { useQuery } from "@/lib/data/useQuery";
 import type { WindowDays } from "@/lib/domain/baseline/baseline";
 import { DRIFT_WINDOW } from "@/lib/domain/trends/drift";
 import { RANGES } from "@/lib/ui/charts/ranges";
@@ -15,7 +16,7 @@ const from = "Trends";
 
 export function TrendsScreen({ navigation }: ScreenProps<"Trends">) {
   const [chosen, setChosen] = useState<WindowDays | null>(null);
-  const query = useTrends(chosen);
+  const query = useQuery(loadTrends, chosen);
   const range = chosen ?? query.data?.readiness.baseline.windowDays ?? DRIFT_WINDOW;
   return (
     <Screen
