@@ -34,7 +34,7 @@ test("Trends shows a drift, and a pattern with its evidence", async ({ page, pre
   await expect(sheet).toContainText("your resting heart rate tends to run 4 bpm higher");
   await expect(sheet.getByRole("img")).toHaveText([
     "After a late night · 23 nights",
-    "After other nights · 92 nights",
+    "After other nights · 92",
   ]);
   await preview.press("Source: Faust 2020");
   await expect(page.getByText(/^Deviations from normal bedtimes/)).toBeVisible();

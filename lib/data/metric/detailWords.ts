@@ -59,7 +59,7 @@ export function describeLastMonth({ metric, drift }: MetricDetail) {
   const { figure, unit } = figureOf(metric, median(drift.group));
   return {
     figure,
-    unit: `${unit || "a day"}, last 30 days`,
+    unit: `${unit}${TRAITS[metric].grows ? " a day" : ""}, last 30 days`.trim(),
     note: `${words.text} ${drift.difference === null ? "from" : "than in"} the 90 days before`,
     tone: words.tone,
   };

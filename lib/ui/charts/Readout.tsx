@@ -34,6 +34,7 @@ export function Readout({ figure, unit, note, tone, mark, cursor }: Reading & { 
         {STEPS.map(([way, label, icon]) => (
           <Touchable
             key={way}
+            repeats
             aria-label={label}
             disabled={!cursor[way]}
             onPress={cursor[way]}

@@ -32,8 +32,7 @@ export function GroupsChart({ circumstance, metric, group, others }: Pattern) {
         tick === 0 ? "your usual" : (tick < 0 ? "−" : "+") + formatMetric(metric, Math.abs(tick)),
     }));
 
-  function strip(name: string, values: number[], fill: string) {
-    const title = `${name} · ${countOf(values.length, noun)}`;
+  function strip(title: string, values: number[], fill: string) {
     const middle = median(values);
     const lies = asShown(metric, middle) ? `${describeDifference(metric, middle)} than` : "at";
     return (
@@ -66,8 +65,8 @@ export function GroupsChart({ circumstance, metric, group, others }: Pattern) {
 
   return (
     <View onLayout={onLayout} style={{ gap: 6 }}>
-      {strip(after, group, colors.cautionFill)}
-      {strip(`After other ${noun}s`, others, colors.accent)}
+      {strip(`${after} · ${countOf(group.length, noun)}`, group, colors.cautionFill)}
+      {strip(`After other ${noun}s · ${others.length}`, others, colors.accent)}
       <AxisLabels labels={labels} width={width} />
     </View>
   );
