@@ -25,9 +25,11 @@ async function loadReadiness(tx: Tx, history: History, windowDays: WindowDays) {
     if (score !== null) scores.set(day, score);
   }
   const trend = trendOf("readiness", scores, today, windowDays);
+  const { usual } = trend.baseline;
   return {
     ...trend,
     today,
+    baseline: { ...trend.baseline, usual: usual && { ...usual, high: Math.min(100, usual.high) } },
     // A score already says how far its day lay from the usual, so it takes no mark.
     days: trend.days.map((one) => ({ ...one, mark: null })),
     resting: [...history.resting].filter((day) => day >= today - windowDays),

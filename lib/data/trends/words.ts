@@ -88,7 +88,7 @@ function whyNotFound(
   const { noun, from } = CIRCUMSTANCE_WORDS[circumstance];
   const [such, other] = [DAYS_FOR_PATTERN - group.length, DAYS_FOR_PATTERN - others.length];
   if (such <= 0 && other <= 0) return `No clear difference in ${countOf(group.length, noun)}`;
-  if (NOT_COMING[states[from]]) return `Cannot be told without data on ${TRAITS[from].noun}`;
+  if (NOT_COMING[states[from]]) return `Needs data on your ${TRAITS[from].noun}`;
   const needed =
     such > 0 ? countOf(such, `more such ${noun}`) : countOf(other, `more ordinary ${noun}`);
   return NOT_COMING[states[metric]] ?? `${needed} needed`;

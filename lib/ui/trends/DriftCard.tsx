@@ -11,19 +11,20 @@ import { useLargeText } from "@/lib/ui/theme/layout";
 import { TrendRow } from "./TrendRow";
 
 const [WIDTH, HEIGHT] = [80, 26];
-/** The line's height spans at least this many of the metric's floors, so that no change looks flat. */
-const LEAST_SPAN = 6;
+/** A drift fills the height. Without one it spans this many spreads, so that ordinary wandering looks small. */
+const LEAST_SPAN = 5;
 const EASED_DAYS = 6;
 
-function DriftLine({ metric, trend, tone }: Trends["drifts"][number]) {
+function DriftLine({ trend, tone }: Trends["drifts"][number]) {
   const colors = useColors();
   if (useLargeText() || !trend) return null;
   const values = withGapsJoined(
     trend.days.map(({ middle }) => middle),
     Infinity,
   );
+  const span = tone === "secondary" ? LEAST_SPAN * trend.baseline.usual!.spread : 0;
   const x = scale([0, values.length - 1], [1, WIDTH - 1]);
-  const y = scale(extentOf(values, LEAST_SPAN * TRAITS[metric].floor), [HEIGHT - 1, 1]);
+  const y = scale(extentOf(values, span), [HEIGHT - 1, 1]);
   return (
     <Svg width={WIDTH} height={HEIGHT} aria-hidden>
       <Path

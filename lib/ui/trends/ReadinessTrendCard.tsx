@@ -62,7 +62,7 @@ export function ReadinessTrendCard({ readiness, onRange, onOpenDay }: Props) {
           unit: describeDate(day, today),
           note: againstUsual(value, usualScore) + (resting.includes(day) ? " · Resting" : ""),
         }}
-        range={usual && `${Math.ceil(usual.low)} to ${Math.min(100, Math.floor(usual.high))}`}
+        range={usual && `${Math.ceil(usual.low)} to ${Math.floor(usual.high)}`}
         onOpenDay={onOpenDay}
       />
     </Card>

@@ -16,7 +16,7 @@ test("a newcomer sees a month, and what is still needed", async () => {
   expect(linesOf(trends)).toEqual([
     ["7 more such nights needed"],
     ["7 more such nights needed"],
-    ["Cannot be told without data on exercise"],
+    ["Needs data on your exercise"],
   ]);
 });
 
