@@ -21,7 +21,8 @@ test("Trends shows a drift, and a pattern with its evidence", async ({ page, pre
     hrvOn(day, 50),
     stepsOn(day, day < -30 ? 6000 : 7900),
   ]);
-  await preview.openScenario(scenarioOf(samples));
+  // A zone without a clock change, which would move every bedtime by an hour.
+  await preview.openScenario(scenarioOf(samples, { timeZone: "Africa/Lagos" }));
   await preview.press(/^Trends/);
   await expect(page.getByTestId("drift")).toContainText(
     /Steps1,900 a day more.SleepNo clear change/,

@@ -1,8 +1,10 @@
 import type { Tx } from "@/lib/db/database";
+import { readChoices } from "@/lib/db/dayChoices";
 import { readStoreWeights } from "@/lib/db/storeWeights";
 import { readWeightsIn } from "@/lib/db/weighIns";
 import { baselineInUse, LONGEST_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { openingWindow, trendOf } from "@/lib/domain/baseline/trend";
+import { sayOf } from "@/lib/domain/daily/choices";
 import { DAY_MS } from "@/lib/time/days";
 import { dayAt, todayAt, type Moment } from "@/lib/time/zones";
 
@@ -18,7 +20,7 @@ export async function loadWeightTrend(tx: Tx, moment: Moment, chosen: WindowDays
   const windowDays = chosen ?? openingWindow(baselineInUse("weight", series, today));
   const trend = trendOf("weight", series, today, windowDays);
   const days = trend.days.map((one) => ({ ...one, origin: lastOfDay.get(one.day)?.[3] }));
-  return { ...trend, today, days };
+  return { ...trend, today, days, resting: sayOf(await readChoices(tx), today).resting };
 }
 
 export type WeightTrend = Awaited<ReturnType<typeof loadWeightTrend>>;

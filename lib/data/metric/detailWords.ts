@@ -35,7 +35,7 @@ export function describeDetailDay(detail: MetricDetail, one: DetailDay) {
   function say(what: number | string, note: string, more = "") {
     const { figure, unit } =
       typeof what === "number" ? figureOf(metric, what) : { figure: what, unit: "" };
-    const rested = resting.includes(day) ? " · Resting" : "";
+    const rested = resting.has(day) ? " · Resting" : "";
     return { figure, unit: `${unit}${more} ${when}`.trim(), note: note + rested };
   }
 

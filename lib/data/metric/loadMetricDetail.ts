@@ -60,7 +60,7 @@ export async function loadMetricDetail(
       isLeftOut: TRAITS[metric].period === "night" && history.nightsLeftOut.has(one.day),
       night: SHOWS_NIGHTS[metric] && nightOn(history, one.day),
     })),
-    resting: [...history.resting].filter((day) => day >= today - windowDays),
+    resting: history.resting,
     nightsLeftOut: SHOWS_NIGHTS[metric] ? [...history.nightsLeftOut].reverse() : [],
     usualTimes: [history.bedtime, history.wake].flatMap(
       (times) => baselineOf("clock", times, today, windowDays).usual?.median ?? [],

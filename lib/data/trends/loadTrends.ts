@@ -32,7 +32,7 @@ async function loadReadiness(tx: Tx, history: History, windowDays: WindowDays) {
     baseline: { ...trend.baseline, usual: usual && { ...usual, high: Math.min(100, usual.high) } },
     // A score already says how far its day lay from the usual, so it takes no mark.
     days: trend.days.map((one) => ({ ...one, mark: null })),
-    resting: [...history.resting].filter((day) => day >= today - windowDays),
+    resting: history.resting,
   };
 }
 

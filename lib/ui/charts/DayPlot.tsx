@@ -30,7 +30,7 @@ interface Props {
   /** All that must fit. At least one is a number. */
   values: Values;
   axis: Axis;
-  resting: readonly Day[];
+  resting: ReadonlySet<Day>;
   cursor: Cursor;
   /** The spoken name of the chart, and of the selected day. */
   label: string;
@@ -68,6 +68,7 @@ export function DayPlot(props: Props) {
   const x = scale([first, today], [INSET, width - INSET]);
   const y = scale(extent, [PLOT_HEIGHT - INSET, INSET]);
   const [ticks, dates] = [ticksIn(extent, axis.unit), datesOf(first, today)];
+  const resting = [...props.resting].filter((day) => day >= first);
   const column = (day: Day) => `M${x(day - 0.5)} 0H${x(day + 0.5)}V${PLOT_HEIGHT}H${x(day - 0.5)}z`;
   const follow = ({ nativeEvent }: GestureResponderEvent) =>
     cursor.moveNear(scale([INSET, width - INSET], [first, today])(nativeEvent.locationX));
@@ -106,7 +107,7 @@ export function DayPlot(props: Props) {
           {width > 0 && (
             <View style={styles.layers} aria-hidden>
               <Layer width={width}>
-                <Path d={props.resting.map(column).join("")} fill={colors.track} />
+                <Path d={resting.map(column).join("")} fill={colors.track} />
                 <Path
                   d={ticks.map((tick) => `M0 ${y(tick)}H${width}`).join("")}
                   stroke={colors.border}

@@ -27,7 +27,7 @@ interface Props {
   baseline: Baseline;
   /** Every day of the window, and today. At least one has a value, or another device's. */
   days: readonly (TrendDay & { others?: readonly { value: number }[] })[];
-  resting?: readonly Day[];
+  resting: ReadonlySet<Day>;
   axis: Axis;
   /** For what is not measured daily: the line runs on through gaps, and each value gets a dot. */
   sparse?: boolean;
@@ -79,7 +79,7 @@ const TrendLine = memo(function TrendLine({ values, width, least, most }: LinePr
 
 /** Daily values over the person's usual range: a line, or on a long range dots under the month's median. */
 export function TrendChart(props: Props) {
-  const { today, days, cursor, reading, resting = [], sparse = false } = props;
+  const { today, days, cursor, reading, resting, sparse = false } = props;
   const { usual, windowDays } = props.baseline;
   const colors = useColors();
   const smooth = windowDays >= SMOOTH_FROM;
@@ -94,7 +94,7 @@ export function TrendChart(props: Props) {
   const key = [
     smooth && "Dots are days. The line is the month around each.",
     props.range && `The band is your usual range, ${props.range}.`,
-    resting.length > 0 && "Shaded days are those on which you were resting.",
+    days.some(({ day }) => resting.has(day)) && "Shaded days are those on which you were resting.",
   ];
 
   function draw({ x, y, width, extent: [least, most] }: Frame) {

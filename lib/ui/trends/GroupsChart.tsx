@@ -40,7 +40,7 @@ export function GroupsChart({ circumstance, metric, group, others }: Pattern) {
         <Txt size="caption" color="secondary">
           {title}
         </Txt>
-        <Svg width={width} height={HEIGHT}>
+        <Svg width={width} height={HEIGHT} aria-hidden>
           <Path d={`M${x(0)} 0V${HEIGHT}`} stroke={colors.faint} strokeDasharray="2 3" />
           {values.map((value, place) => (
             <Circle

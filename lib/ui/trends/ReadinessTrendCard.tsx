@@ -60,7 +60,7 @@ export function ReadinessTrendCard({ readiness, onRange, onOpenDay }: Props) {
         reading={{
           figure: String(value ?? "No score"),
           unit: describeDate(day, today),
-          note: againstUsual(value, usualScore) + (resting.includes(day) ? " · Resting" : ""),
+          note: againstUsual(value, usualScore) + (resting.has(day) ? " · Resting" : ""),
         }}
         range={usual && `${Math.ceil(usual.low)} to ${Math.floor(usual.high)}`}
         onOpenDay={onOpenDay}

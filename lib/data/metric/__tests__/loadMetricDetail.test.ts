@@ -100,7 +100,7 @@ test("resting days and a night left out show as such", async () => {
   const [sleep, hrv, rhr] = await Promise.all(
     ["sleep", "hrv", "rhr"].map((metric) => load(loadMetricDetail, metric, 7)),
   );
-  expect(sleep.resting).toEqual([TODAY - 2, TODAY - 1, TODAY]);
+  expect([...sleep.resting]).toEqual([TODAY - 2, TODAY - 1, TODAY]);
   expect(wordsOn(sleep, 1)[2]).toMatch(/Resting$/);
   expect(sleep.nightsLeftOut).toEqual([TODAY - 4]);
   expect([sleep, hrv, rhr].map((one) => wordsOn(one, 4)[0])).toEqual([
