@@ -1,5 +1,5 @@
 import type { Metric } from "@/lib/contracts/health";
-import { isPartNight } from "@/lib/domain/baseline/baseline";
+import { BAND_Z, isPartNight, zOf } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import type { Stages } from "@/lib/domain/daily/history";
 import { SLEEP_TARGET_MIN } from "@/lib/domain/readiness/score";
@@ -60,6 +60,8 @@ export interface Measure {
   partial?: boolean;
   /** It is a blip, or the day after one. */
   blip?: boolean;
+  /** The day before was inside the usual range. */
+  wasInside?: boolean;
 }
 
 /** A metric's last whole day. The standing must have a value for it. */
@@ -83,6 +85,7 @@ export function measureOf(standing: Standing): Measure {
     z: difference && compared.z,
     lopsided: isLopsided(standing),
     blip: standing.blip !== null,
+    wasInside: Math.abs(zOf(recent.at(-2) ?? NaN, usual!)) <= BAND_Z,
   };
 }
 
@@ -90,7 +93,7 @@ export function measureOf(standing: Standing): Measure {
 export function blipOf(standing: Standing): Measure {
   const { metric, blip, baseline } = standing;
   const value = amount(metric, "value", blip!.value, { when: "yesterday" });
-  const z = (value.value - baseline.usual!.median) / baseline.usual!.spread;
+  const z = zOf(value.value, baseline.usual!);
   const facts = { value, usual: measureOf(standing).facts.usual! };
   return { subject: metric, when: "yesterday", facts, z, blip: true };
 }

@@ -7,7 +7,7 @@ import { factsIn, textOf, type Fact, type Runs } from "../runs";
 import { factsStated } from "./claims";
 import { clausesOf, type Clause } from "./clauses";
 import { ASIDE, shapeOf } from "./grammar";
-import { tokensOf, type Amount, type Token } from "./tokens";
+import { kindsOf, tokensOf, type Amount, type Token } from "./tokens";
 
 /** What a text is held to. */
 export interface Known {
@@ -34,7 +34,7 @@ const isMeant = ({ subject, when }: Measure, clause: Clause) =>
 
 /** The facts behind a clause's numbers, or null unless all of it is true. */
 function checkClause(clause: Clause, known: Known, told: Told): Map<Token, Fact> | null {
-  const shape = shapeOf(clause.claims.map(({ kind }) => kind).join(""));
+  const shape = shapeOf(kindsOf(clause.claims));
   if (shape === null) return null;
   // "Against yesterday's 50" does not speak of the usual.
   const other = clause.claims[shape.search(/[Ap]1(?![Uu])/)];

@@ -2,7 +2,7 @@ import { BAND_Z } from "@/lib/domain/baseline/baseline";
 import type { Measure } from "../facts";
 import { LEAN_Z } from "../morning";
 import type { Fact, Role } from "../runs";
-import { ASIDE, NAMES_USUAL } from "./grammar";
+import { NAMES_USUAL } from "./grammar";
 import { states, type Token } from "./tokens";
 
 /** Against the sleep target, this many minutes count as one spread. */
@@ -26,6 +26,8 @@ function isTrue({ side, fits }: Token, rest: string, z: number | null, measure: 
     const least = /^pU?R/.test(rest) ? BAND_Z : rest[0] === "h" && inside ? LEAN_Z : 0;
     return suits && side * z! > least;
   }
+  if (/^S/.test(rest))
+    return inside ? !!measure.wasInside && /^S[IEe]/.test(rest) : !!measure.facts.streak;
   if (/^F/.test(rest)) return distance > BAND_Z || !!measure.lopsided;
   if (/^L0/.test(rest)) return !!measure.partial || z! < 0;
   if (/^L(O|pU?R)/.test(rest)) return distance <= BAND_Z + LEAN_Z / 2;
@@ -47,7 +49,6 @@ export function factsStated(tokens: Token[], shape: string, measure: Measure) {
   if (/Va?(U|u|1)/.test(shape) && !NAMES_USUAL.test(shape) && z !== 0) return null;
   // A run of days is a run outside the range, and not of one value.
   if (shape.includes("D") && (/[03mF]/.test(shape) || !/[cphO]/.test(shape))) return null;
-  if (ASIDE.test(shape) && z === null) return null;
 
   const stated = new Map<Token, Fact>();
   for (const [place, token] of tokens.entries()) {

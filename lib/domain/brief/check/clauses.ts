@@ -1,5 +1,5 @@
 import type { When } from "../runs";
-import type { Token } from "./tokens";
+import { kindsOf, type Token } from "./tokens";
 import type { Topic } from "./words";
 
 /** A stretch of a sentence that says something, with what and when it says it of. */
@@ -28,7 +28,7 @@ const couldBeAnOrder = (sentence: Token[]) =>
   sentence.some(({ text }, place) => {
     if (!ORDERS.includes(text) || MAKES_A_NOUN.test(sentence[place - 1]?.text ?? "")) return false;
     const next = sentence.slice(place + 1).find(({ kind }) => kind !== "" && kind !== ",");
-    return !next || !"VmT".includes(next.kind) || next.topics !== undefined;
+    return !next || !"VSmT".includes(next.kind) || next.topics !== undefined;
   });
 
 const named = <Value>(words: Token[], of: (word: Token) => Value | undefined) =>
@@ -37,12 +37,22 @@ const named = <Value>(words: Token[], of: (word: Token) => Value | undefined) =>
 const topicsIn = (words: Token[]) => named(words, ({ topics }) => topics);
 
 function clausesOfSentence(sentence: Token[], before: Clause | undefined): Clause[] | null {
-  if (!sentence.some(({ kind }) => kind && "VmMe".includes(kind))) return null;
+  if (!sentence.some(({ kind }) => kind && "VSmMeu".includes(kind))) return null;
   if (couldBeAnOrder(sentence)) return null;
-  const parts = splitAt(sentence, ",");
+  // "Usual: 50" and "For 3 nights, it…" are each one clause.
+  const joins = ({ text }: Token, place: number) =>
+    text === ":"
+      ? sentence[place - 1]?.kind === "U"
+      : text === "," && /^rDK?$/.test(kindsOf(sentence.slice(0, place)));
+  const parts = splitAt(
+    sentence.filter((token, place) => !joins(token, place)),
+    ",",
+  );
   const opening = parts[0]!.map(({ text }) => text).join(" ");
-  const goesOn = /^(that|this|it|your usual)\b/.test(opening) && topicsIn(parts[0]!).length === 0;
-  const carried = goesOn && !opening.startsWith("this morning") ? before : undefined;
+  const goesOn =
+    /^(that|this(?! morning)|your usual|you \w+ly)\b|\bit\b/.test(opening) &&
+    topicsIn(parts[0]!).length === 0;
+  const carried = goesOn ? before : undefined;
 
   const clauses: Clause[] = [];
   let topics = carried?.topics ?? topicsIn(sentence)[0];

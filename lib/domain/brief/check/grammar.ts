@@ -16,6 +16,8 @@ const PHRASES = [
   // was 44 ms; an HRV of 44 ms; at 44 ms
   "(?:(?<=^|V)|[af])[LEM]?0",
   "V",
+  // stayed within your range
+  "S(?=[IEe]|[FL]?[pchO])",
   // 6 ms below your usual; well below your range
   `m?(?:[LE]?3p(?:${OTHER}|1)|[FL]?p(?:${RANGE}|${OTHER}(?:b3)?|1))(?:o0)?`,
   // 6 ms lower than usual; fell by 6 ms to 44 ms from your usual 50

@@ -47,7 +47,7 @@ const AMOUNTS = (
       ([, hours, rest]) => minutes(Number(hours) * 60 + Number(rest), "min"),
     ],
     withUnit(HOURS, "hours"),
-    withUnit(MINUTES, "min"),
+    withUnit(`(?:${MINUTES}|(?= (?:more|fewer) minutes))`, "min"),
     withUnit(" ?(?:ms|milliseconds?)", "ms"),
     withUnit(" ?(?:bpm|beats? (?:per|a) minute|beats?)", "bpm"),
     withUnit(" steps", "steps", { topics: ["steps"] }),
@@ -64,7 +64,7 @@ const NEXT_WORDS = new RegExp(`^[a-z']+(?:[ -][a-z']+){0,${LONGEST_PHRASE - 1}}`
 
 function firstToken(text: string): (Word & { text: string; amount?: Amount }) | null {
   // A dash before a digit would be a minus sign, and a point there a decimal one.
-  const mark = /^(?:\.(?!\S)|[,;:()]|—|[–-](?= ))/.exec(text)?.[0];
+  const mark = /^(?:\.(?!\S)|,(?: with\b)?|[;:()]|—|[–-](?= ))/.exec(text)?.[0];
   if (mark) return { kind: mark === "." ? "." : ",", text: mark };
   for (const [pattern, read] of /^\d/.test(text) ? AMOUNTS : []) {
     const match = pattern.exec(text);
@@ -95,6 +95,8 @@ export function tokensOf(text: string): Token[] | null {
   }
   return tokens;
 }
+
+export const kindsOf = (tokens: Token[]) => tokens.map(({ kind }) => kind).join("");
 
 /** Whether a written amount is the fact: in its unit, and equal to 1 decimal or as screens round it. */
 export function states({ value, unit }: Amount, fact: Fact): boolean {

@@ -29,14 +29,14 @@ topic("hrv", "hrv, heart rate variability");
 topic("rhr", "resting heart rate, heart rate, resting hr, resting pulse, rhr");
 topic(
   "sleep",
-  "sleep, of sleep, asleep, sleep time, sleep duration, time asleep",
+  "sleep, of sleep, asleep, sleep time, sleep duration, time asleep, your night",
   "slept, slept for, asleep for",
 );
 topic("steps", "steps, step count, step total", "walked");
 topic(
   "exercise",
   "exercise, of exercise, exercise time, exercise minutes, of activity",
-  "exercised, exercised for, were active for",
+  "exercised, exercised for, were active for, worked out, worked out for",
 );
 topic("readiness", "readiness, score", "scored");
 topic(
@@ -63,8 +63,8 @@ function sides(kind: string, up: string, down: string, fits?: Topic[]) {
   list(kind, down, { side: -1, ...(fits && { fits }) });
 }
 
-sides("c", "higher, more, up, greater", "lower, less, fewer, down");
-sides("c", "longer", "shorter", ["sleep", "exercise"]);
+sides("c", "higher, more, up, greater, extra", "lower, less, fewer, down");
+sides("c", "longer, more minutes", "shorter, fewer minutes", ["sleep", "exercise"]);
 sides("c", "later", "earlier", ["bedtime"]);
 sides("p", "above, over, ahead of", "below, under, beneath, short of, shy of");
 sides("p", "past, after", "before", ["bedtime"]);
@@ -80,18 +80,26 @@ sides(
 // Verbs. None of them can open an order.
 list(
   "V",
-  "is, was, are, were, has, have been, had, been, it's, that's, got, took, logged, recorded",
+  "is, was, are, were, has, have been, had, been, it's, that's, got, did, took, logged, recorded",
 );
 list("V", "came, came in, comes in, came to, comes to, sat, sits, sitting, stood, stands, landed");
 list("V", "measured, averaged, reached, totalled, totaled, lasted, ran, reads, shows, showed");
-list("V", "makes, making, puts it, putting it, rated, rated as, phone rates, by your phone");
+list(
+  "V",
+  "makes, making, puts it, putting it, rated, rated as, phone rates, phone counted, by your phone",
+);
+list("S", "stayed, stays, remained, remains, held");
+list("m", "went, moved, changed");
 
 // What a value is compared with: the usual, its range, the target.
 list("U", "usual, typical, normal, norm, baseline, median, your average, its average");
-list(
-  "u",
-  "usually, normally, typically, you usually do, you usually get, you normally do, you normally get",
-);
+for (const often of ["usually", "normally", "typically"]) {
+  list("u", `${often} sleep, ${often} sleep for`, { topics: ["sleep"] });
+  list("u", `${often} exercise, ${often} exercise for`, { topics: ["exercise"] });
+  list("u", `${often} walk, ${often} take`, { topics: ["steps"] });
+  list("u", `${often} fall asleep at, ${often} go to bed at`, { topics: ["bedtime"] });
+  list("u", `${often}, ${often} do, ${often} get`);
+}
 list("R", "range, band");
 list("T", "target, goal");
 
@@ -114,18 +122,19 @@ list("I", "in, within, inside, still in, still within, still inside, comfortably
 list("O", "outside, outside of, out of");
 list("A", "against, compared with, compared to, versus, vs, instead of, rather than, relative to");
 list("t", "than, from, on");
-list("a", "at");
+list("a", "at, for a total of");
 list("o", "to");
 list("b", "by");
 list("f", "of");
 list("r", "for, for the last, for the past");
 list("K", "in a row, running, straight");
 list("k", "back");
+list("", "according to your phone", { topics: ["steadiness"] });
 list("B", "blip, one off");
 
 // What ends a clause, and words that carry no claim.
 list(",", "and, but, while, whereas, which, though, although, yet, meanwhile");
 list(
   "",
-  "you, your, its, it, that, this, the, a, an, also, both, all, total, in total, personal, reading, level",
+  "you, your, its, it, that, this, the, a, an, also, both, all, total, in total, personal, reading, level, amount, daily",
 );
