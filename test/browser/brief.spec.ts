@@ -1,5 +1,5 @@
 import { expect, test } from "../support/preview";
-import { hrvOn, ordinaryMonth, rhrOn, scenarioOf, slept } from "../support/samples";
+import { hrvOn, ordinaryMonth, overDays, rhrOn, scenarioOf, slept } from "../support/samples";
 
 const poorDay = (modelText) =>
   scenarioOf([...ordinaryMonth(), slept(0, 390), hrvOn(0, 44), rhrOn(0, 59)], { modelText });
@@ -14,11 +14,8 @@ async function storedBriefs(page, preview) {
   return JSON.parse(Buffer.concat(chunks).toString()).tables.briefs;
 }
 
-test("acceptance check 6: a model that invents a number gives the template", async ({
-  page,
-  preview,
-}) => {
-  await preview.openScenario(poorDay("Your HRV was 71 ms. Take it easy."));
+test("a model that invents a number gives the template", async ({ page, preview }) => {
+  await preview.openScenario(poorDay("Your HRV was 71 ms."));
   const brief = page.getByTestId("brief");
   await expect(brief).toContainText("44 ms");
   // An empty modelText shows that the model was asked, and that its words were refused.
@@ -45,10 +42,26 @@ test("a model's true words are shown, and their numbers and source open", async 
     [/^27/, "Why 27"],
     [/^44/, "HRV"],
   ]) {
-    await brief.getByRole("link", { name: number }).click();
+    await brief.getByRole("link", { name: number }).first().click();
     await expect(page.getByRole("heading", { name: heading, exact: true })).toBeVisible();
     await preview.press(/Back/);
   }
   await brief.getByRole("button", { name: "Source: Altini 2021" }).click();
   await expect(page.getByRole("dialog", { name: /Source/ })).toContainText("Sensors");
+});
+
+test("the sleep target opens Targets, and yesterday's value opens on yesterday", async ({
+  page,
+  preview,
+}) => {
+  const shortNights = overDays(-30, 0, (day) => [
+    slept(day, 280),
+    hrvOn(day, day === -1 ? 120 : 50),
+  ]);
+  await preview.openScenario(scenarioOf(shortNights));
+  await page.getByRole("link", { name: /^8 h/ }).click();
+  await expect(page.getByRole("heading", { name: "Targets" })).toBeVisible();
+  await preview.press("Back to Today");
+  await page.getByRole("link", { name: /^120 ms/ }).click();
+  await expect(page.getByTestId("trend")).toContainText(/^120.*14 Jan/);
 });

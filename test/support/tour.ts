@@ -37,6 +37,10 @@ export async function tour(page, visit) {
   await back();
   await open("Metric Detail", page.getByTestId("tile-sleep"), "Spread (MAD)");
   await back();
+  await open("A past day", page.getByTestId("days").getByRole("button").last(), "that morning");
+  await back();
+  await open("Trends", button(/^Trends/), "Your patterns");
+  await back();
   await open("Week", tab("Week"), "Aerobic");
   await open("Targets", button(/Targets/i), "Maintenance");
   await back();
