@@ -5,11 +5,12 @@ import { useQuery } from "@/lib/data/useQuery";
 import { loadWeek, type WeekData } from "@/lib/data/week/loadWeek";
 import { aerobicAdvice, strengthAdvice } from "@/lib/data/week/words";
 import type { Week } from "@/lib/domain/week/week";
-import { countOf } from "@/lib/format/numbers";
+import { countOf, formatNumber } from "@/lib/format/numbers";
 import { calendar, type Day } from "@/lib/time/days";
 import { Banner, ErrorBanner } from "@/lib/ui/primitives/Banner";
 import { Button } from "@/lib/ui/primitives/Button";
 import { Card } from "@/lib/ui/primitives/Card";
+import { Figure } from "@/lib/ui/primitives/Figure";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { Loaded, NothingYet } from "@/lib/ui/primitives/ScreenStates";
 import { Select } from "@/lib/ui/primitives/Select";
@@ -52,6 +53,7 @@ function whatIsOff({ aerobic, strength }: Week): string | null {
 
 function WeekCards(week: WeekData) {
   const { aerobic, strength, plan, days, today, isOver, resting } = week;
+  const isPaused = !isOver && resting;
   const isOpen = !isOver && !resting;
   const routes = useRoutes();
   const { health } = useAccount();
@@ -59,19 +61,23 @@ function WeekCards(week: WeekData) {
   const openPermissions = () => routes.navigate("Permissions", { from: "Week" });
   if (week.needsWatch) {
     return (
-      <NothingYet
-        title="Exercise needs a watch or recorded workouts"
-        message={`A phone counts steps, but not minutes of exercise. A walk or a session that any workout app saves to ${health.name} counts here.`}
-        action={{
-          label: "See your steps",
-          onPress: () => routes.navigate("Metric", { metric: "steps", from: "Week" }),
-        }}
-      />
+      <>
+        {week.stepsADay !== null && (
+          <Card title="Steps">
+            <Figure figure={formatNumber(week.stepsADay)} unit="a day, on average" />
+          </Card>
+        )}
+        <NothingYet
+          title="Exercise needs a watch or recorded workouts"
+          message={`A phone counts steps, but not minutes of exercise. A walk or a session that any workout app saves to ${health.name} counts here.`}
+        />
+        {!isOver && <FirstDayCard {...week} />}
+      </>
     );
   }
   return (
     <>
-      {resting && !isOver && (
+      {isPaused && (
         <Banner
           tone="neutral"
           title="Resting"
@@ -85,7 +91,7 @@ function WeekCards(week: WeekData) {
           message="Under 18, more is advised: about an hour of activity a day."
         />
       )}
-      {aerobic && (
+      {aerobic && !isPaused && (
         <ProgressCard
           title="Aerobic"
           {...aerobic}
@@ -93,7 +99,7 @@ function WeekCards(week: WeekData) {
           advice={isOpen ? aerobicAdvice(week) : null}
         />
       )}
-      {strength && (
+      {strength && !isPaused && (
         <ProgressCard
           title="Strength"
           {...strength}

@@ -1,3 +1,4 @@
+import type { Metric } from "@/lib/contracts/health";
 import type { Tile } from "@/lib/data/today/tiles";
 import type { Fact } from "@/lib/domain/brief/runs";
 import { WEEK_DAYS } from "@/lib/domain/week/week";
@@ -8,8 +9,10 @@ import { useRoutes } from "./routes";
 export function useDayRoutes(day: Day, from: string) {
   const routes = useRoutes();
   const openScore = () => routes.push("Score", { day, from });
+  const openMetric = (metric: Metric, on = day) => routes.push("Metric", { metric, day: on, from });
   return {
     openScore,
+    openMetric,
     openDay: (other: Day) => routes.push("Day", { day: other, from }),
     openTile: ({ state, metric, day: shown }: Tile) =>
       state === "grantAccess"
@@ -28,11 +31,7 @@ export function useDayRoutes(day: Day, from: string) {
         case "lastWeek":
           return routes.popTo("Home", { tab: "Week", day: day - WEEK_DAYS });
         default:
-          return routes.push("Metric", {
-            metric: opens,
-            day: when === "today" ? day : day - 1,
-            from,
-          });
+          return openMetric(opens, when === "today" ? day : day - 1);
       }
     },
   };

@@ -62,16 +62,11 @@ export const stillNeeded = (metric: Metric, days: number) =>
   `${countOf(days, `more ${TRAITS[metric].period}`)} needed`;
 
 const HOW_TO_RECORD: Record<Metric, string> = {
-  sleep: "A watch worn to bed or a sleep app can record it.",
+  sleep: "Try a watch or a sleep app.",
   hrv: "Wear your watch to bed.",
-  rhr: "Wear a watch through the day.",
+  rhr: "Wear a watch by day.",
   steps: "Carry your phone or wear your watch.",
-  exercise: "Record a workout or a brisk walk on your watch.",
-};
-
-const WITHOUT_WATCH: Partial<Record<Metric, string>> = {
-  hrv: "A phone alone does not record this.",
-  exercise: "Or record workouts with any app.",
+  exercise: "Record a workout or a walk.",
 };
 
 const UNUSABLE: Partial<Record<Metric, string>> = {
@@ -90,7 +85,8 @@ export function whyNotRecorded(metric: Metric, gap: Standing["gap"]): string {
 export function describeAbsence(standing: Standing) {
   const { metric, state, gap, baseline, today, compared, yesterdaySoFar } = standing;
   if (state === "grantAccess") return { headline: "Grant access", advice: "This category is off." };
-  if (state === "needsWatch") return { headline: "Needs a watch", advice: WITHOUT_WATCH[metric]! };
+  if (state === "needsWatch")
+    return { headline: "Needs a watch", advice: "A phone alone does not record this." };
   if (gap === "leftOut") return { headline: "Left out", advice: "This night does not count." };
   if (gap === "unread" && today === null && !compared) {
     const soFar = yesterdaySoFar !== null && formatUnderName(metric, yesterdaySoFar);

@@ -15,12 +15,12 @@ function whyEffort({ effort, resting, seeDoctor, strain }: Advice): string | nul
   if (seeDoctor) {
     return strain.racing
       ? "A resting heart rate this high calls for rest, whatever the score."
-      : "Your heart readings are well off for a second morning. That calls for rest, whatever the score.";
+      : "Your heart readings are out of range for a second morning. That calls for rest, whatever the score.";
   }
   if (resting)
     return "You said that you are ill or injured, so the advice is rest, whatever the score.";
   if (strain.strained)
-    return "Your heart readings are well off, so the advice is gentler than the score alone would give.";
+    return "Your heart readings are out of range, so the advice is gentler than the score alone would give.";
   return effort && BECAUSE[effort];
 }
 

@@ -1,6 +1,7 @@
 import { loadMorning } from "@/lib/data/today/loadMorning";
 import type { Tx } from "@/lib/db/database";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import type { Morning } from "@/lib/domain/brief/morning";
 import type { Stages } from "@/lib/domain/daily/history";
 import { groupBy } from "@/lib/lists";
 import { metricOfPart, type MissingPart } from "@/lib/domain/readiness/missing";
@@ -40,17 +41,21 @@ function describePart(name: RecoveryMetric, { measured, against }: Part, latest:
 /** How a part's value becomes its points. */
 function describeScale(name: PartName, { against }: Part): string {
   if (name === "stages") return "Its share of the night is its share of the points.";
-  if (!against) return `Points rise evenly, to all of them at ${formatDuration(SLEEP_TARGET_MIN)}.`;
+  if (!against)
+    return `Points grow with each minute, to all at ${formatDuration(SLEEP_TARGET_MIN)}.`;
   const at = (spreads: number) => against.median + spreads * against.spread * TRAITS[name].better;
   const none = at(-2) > 0 ? ` from none at ${formatBare(name, at(-2))}` : ",";
-  return `Points rise evenly${none} to all of them at ${formatMetric(name, at(1))}.`;
+  return `Points grow${none} to all at ${formatMetric(name, at(1))}.`;
 }
 
 /** The "Why this score" screen. */
 export async function loadScoreDetail(tx: Tx, moment: Moment, of?: Day) {
   const today = await loadCurrentDay(tx, moment);
   const { morning } = await loadMorning(tx, moment, await loadHistory(tx, moment, of ?? today));
-  const { report, history, advice, hour12 } = morning;
+  return scoreDetailOf(morning, today);
+}
+
+export function scoreDetailOf({ report, history, advice, hour12 }: Morning, today: Day) {
   const { readiness, usualShares, usualScore, recent, day } = report;
   const points = pointsOf(readiness, usualShares);
   // Someone without a watch is told once to get one, not once for each part.

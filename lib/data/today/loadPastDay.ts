@@ -1,6 +1,7 @@
 import { METRICS } from "@/lib/contracts/health";
 import { loadPastBrief } from "@/lib/data/brief/loadBrief";
 import { loadCurrentDay, LOOK_BACK } from "@/lib/data/readiness/loadHistory";
+import { scoreDetailOf } from "@/lib/data/readiness/loadScoreDetail";
 import type { Tx } from "@/lib/db/database";
 import { readStoredDays } from "@/lib/db/summaries";
 import { standingOf } from "@/lib/domain/baseline/standing";
@@ -22,6 +23,7 @@ export async function loadPastDay(tx: Tx, moment: Moment, day: Day) {
   return {
     today,
     card: pastCardOf(morning, shown.change),
+    score: scoreDetailOf(morning, today),
     tiles: tilesOf({ metrics }, day < today),
     // A drift is news of no one day.
     brief: await loadPastBrief(tx, { ...morning, driftsTold: METRICS }),

@@ -83,7 +83,7 @@ function tileOf(standing: Standing, isPast: boolean): Tile {
     value,
     headline: value ? null : isGone ? "Not recorded" : (absence?.headline ?? "Building baseline"),
     lines: absence
-      ? isGone
+      ? isGone || state === "needsWatch"
         ? []
         : [absence.advice]
       : [...comparison(standing, isPast), ...naps(standing)],

@@ -4,11 +4,16 @@ import { BAND_Z, isPartNight } from "@/lib/domain/baseline/baseline";
 import { SHORT_SLEEP_MIN } from "@/lib/domain/readiness/score";
 import type { Week } from "@/lib/domain/week/week";
 import { aerobicMinutes, clock, strengthDays } from "./facts";
-import { heartOff, isShortNight, type Morning } from "./morning";
+import { heartOff, isShortNight, isWorse, type Morning } from "./morning";
 import { paragraph, say, type Runs } from "./runs";
 import { walking } from "./walking";
 
-const BALANCE = say`do a few slow rises from a chair, with support close by.`;
+/** After a quiet day it gets the legs moving, and after a busy one it spares them. */
+const balance = ({ report }: Morning) =>
+  isWorse(report.metrics.steps)
+    ? say`do a few slow rises from a chair, with support close by.`
+    : say`do some slow heel raises, with a counter to hold.`;
+
 const RECOVER = say`recover from yesterday’s exercise with a stroll or some stretching.`;
 
 /** What one ordinary session adds to the week. */
@@ -48,7 +53,7 @@ function rest(morning: Morning): Runs {
 }
 
 function gently(morning: Morning): Runs {
-  if (morning.steadiness) return BALANCE;
+  if (morning.steadiness) return balance(morning);
   if (isDoneToday(morning.week)) return say`you have moved enough for today.`;
   if (after(morning, "bigDay")) return RECOVER;
   if (heartIsOff(morning)) return say`swap any workout for a stroll or some stretching.`;
@@ -64,8 +69,9 @@ function easy(morning: Morning): Runs {
     : say`Take it easy: ${gently(morning)}`;
 }
 
-function lightly({ steadiness, advice, report, week }: Morning): Runs {
-  if (steadiness) return BALANCE;
+function lightly(morning: Morning): Runs {
+  const { steadiness, advice, report, week } = morning;
+  if (steadiness) return balance(morning);
   if (isDoneToday(week)) return say`what you have done today is enough.`;
   if (advice.strain.strained) return say`stay at an easy pace, and stop if you feel off.`;
   return report.readiness.caveats.includes("shortSleep")
@@ -79,7 +85,7 @@ function normal(morning: Morning): Runs {
   const { aerobic, strength, days, today } = week;
   const isSpry = person.ageYears < OLDER_AGE;
   const brisk = isSpry ? "a brisk walk, run or ride" : "a brisk walk, swim or ride";
-  if (morning.steadiness) return say`Train, with balance first: ${BALANCE}`;
+  if (morning.steadiness) return say`Train, with balance first: ${balance(morning)}`;
   if (isDoneToday(week))
     return say`Train again only if you feel like it. Today’s effort is counted.`;
   if (advice.restedLately)
@@ -115,9 +121,9 @@ function normal(morning: Morning): Runs {
 }
 
 function byFeel(morning: Morning): Runs {
-  if (morning.steadiness) return BALANCE;
+  if (morning.steadiness) return balance(morning);
   if (morning.advice.restedLately) return say`ease back in, with a short walk.`;
-  return after(morning, "bigDay") ? RECOVER : walking(morning.report.metrics.steps);
+  return after(morning, "bigDay") ? RECOVER : walking(morning);
 }
 
 const BY_EFFORT: Record<Effort, (morning: Morning) => Runs> = {

@@ -91,12 +91,17 @@ export const moreSteps = (morning: Morning) =>
       )`Walking more is linked to living longer, and those who walk least can gain most.`
     : ANY_MOVEMENT;
 
-function aboutSteps(steps: Standing, morning: Morning): Reason {
+/** The steps a day from which the published gain starts to level off. Null for a minor. */
+export function enoughSteps(morning: Morning) {
   const from = startOf("stepsBenefit", "levelling", morning);
-  if (from === undefined) return ANY_MOVEMENT;
-  const enough = amount("steps", "standard", from);
+  return from === undefined ? null : amount("steps", "standard", from);
+}
+
+function aboutSteps(steps: Standing, morning: Morning): Reason {
+  const enough = enoughSteps(morning);
+  if (!enough) return ANY_MOVEMENT;
   const [reached, usuallyDoes] = [steps.recent.at(-1)!, steps.baseline.usual?.median ?? 0].map(
-    (value) => value >= from,
+    (value) => value >= enough.value,
   );
   if (reached) {
     return usuallyDoes && !isWorse(steps)
@@ -108,14 +113,14 @@ function aboutSteps(steps: Standing, morning: Morning): Reason {
   if (usuallyDoes) {
     return cite(
       "paluch-2022",
-    )`It is the habit that is linked to a longer life, and your usual day reaches the ${enough} where the gain starts to level off.`;
+    )`The habit matters more than any one day, and yours reaches the ${enough} where the health gain starts to level off.`;
   }
   if (!isWorse(steps)) return moreSteps(morning);
   return distanceOf(steps) > LEAN_Z || isLopsided(steps)
     ? ANY_MOVEMENT
     : cite(
         "paluch-2022",
-      )`At your age, each extra walk on the way to ${enough} a day is linked to a longer life.`;
+      )`At your age, each extra walk on the way to ${enough} a day is linked to a health gain.`;
 }
 
 export const OWN_USUAL = cite(

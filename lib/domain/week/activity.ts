@@ -2,13 +2,8 @@ import type { History } from "@/lib/domain/daily/history";
 import { categoryBits } from "@/lib/domain/daily/summary";
 import type { Day } from "@/lib/time/days";
 
-export type Activity = Pick<
-  History,
-  "categoriesOn" | "aerobic" | "strengthDays" | "sampled" | "resting"
->;
-
 /** What a day adds to the week. */
-export const activityOn = (day: Day, { aerobic, strengthDays, sampled, resting }: Activity) => ({
+export const activityOn = (day: Day, { aerobic, strengthDays, sampled, resting }: History) => ({
   day,
   aerobicMin: aerobic.get(day) ?? 0,
   strength: strengthDays.has(day),

@@ -1,8 +1,10 @@
 import { TARGET_FIGURES } from "@/lib/classifications/references";
+import { seriesOf, type History } from "@/lib/domain/daily/history";
+import { valuesBefore } from "@/lib/domain/daily/series";
 import { round } from "@/lib/format/numbers";
-import { largest } from "@/lib/lists";
+import { largest, sumOf } from "@/lib/lists";
 import { calendar, type Day } from "@/lib/time/days";
-import { activityOn, type Activity, type DayActivity, type PlannedDay } from "./activity";
+import { activityOn, type DayActivity, type PlannedDay } from "./activity";
 
 export const WEEK_DAYS = 7;
 /** More aerobic minutes a day than this are no plan that most people could follow. */
@@ -33,6 +35,8 @@ export interface Week {
   aerobic: AerobicProgress | null;
   /** In days. Null while workouts are off. */
   strength: (Progress & { planned: Day[] }) | null;
+  /** The mean of its whole days. */
+  stepsADay: number | null;
   /** What to do on the days after today; on the week's last day, today. */
   plan: PlannedDay[];
 }
@@ -64,10 +68,10 @@ const towards = (target: number, done: number) => ({
 const whole = (minutes: number) => Math.floor(round(minutes, 4));
 
 /** The days in whole minutes, and their exact sum. A day's spare seconds carry over to the next. */
-function addUp(first: Day, activity: Activity) {
+function addUp(first: Day, history: History) {
   let minutes = 0;
   const days = Array.from({ length: WEEK_DAYS }, (_, place) => {
-    const day = activityOn(first + place, activity);
+    const day = activityOn(first + place, history);
     const before = whole(minutes);
     minutes += day.aerobicMin;
     return { ...day, aerobicMin: whole(minutes) - before };
@@ -75,12 +79,12 @@ function addUp(first: Day, activity: Activity) {
   return { days, minutes };
 }
 
-export function weekOf(first: Day, today: Day, activity: Activity): Week {
-  const { days, minutes } = addUp(first, activity);
+export function weekOf(first: Day, today: Day, history: History): Week {
+  const { days, minutes } = addUp(first, history);
   const later = days.map(({ day }) => day).filter((day) => day > today);
   const open = later.length > 0 ? later : [today];
-  const countsStrength = activity.categoriesOn.includes("workouts");
-  const workoutsOnly = !activity.categoriesOn.includes("exercise");
+  const countsStrength = history.categoriesOn.includes("workouts");
+  const workoutsOnly = !history.categoriesOn.includes("exercise");
   const countsAerobic = countsStrength || !workoutsOnly;
 
   const exact = towards(TARGET_FIGURES.aerobicMinWeek, minutes);
@@ -93,9 +97,12 @@ export function weekOf(first: Day, today: Day, activity: Activity): Week {
   const tries = [open, [today, ...later]].map((free) => spreadApart(strength.left, free, trained));
   const planned = countsStrength ? largest(tries, ({ length }) => length)! : [];
 
+  const steps = valuesBefore(seriesOf(history, "steps"), first + WEEK_DAYS, WEEK_DAYS);
+
   return {
     today,
     days,
+    stepsADay: steps.length > 0 ? sumOf(steps, Number) / steps.length : null,
     aerobic: countsAerobic
       ? {
           ...aerobic,

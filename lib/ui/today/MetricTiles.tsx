@@ -36,7 +36,7 @@ function MetricTile({ tile, onOpen, onHealthSettings }: Actions & { tile: Tile }
         {value ? (
           <Figure {...value} />
         ) : (
-          <Txt bold color={state === "grantAccess" ? "accent" : "text"}>
+          <Txt bold={!isIdle(tile)} color={state === "grantAccess" ? "accent" : "text"}>
             {headline}
           </Txt>
         )}

@@ -1,13 +1,11 @@
 import { StyleSheet, View } from "react-native";
 import { Button, type Action } from "@/lib/ui/primitives/Button";
-import { Divider } from "@/lib/ui/primitives/Card";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { layout } from "@/lib/ui/theme/layout";
 
 /** A question at the foot of a card, with its answers. */
 export const Offer = ({ text, actions }: { text: string; actions: Action[] }) => (
   <>
-    <Divider />
     <Txt size="footnote" color="secondary">
       {text}
     </Txt>

@@ -93,12 +93,12 @@ interface Props extends Actions {
   children?: ReactNode;
 }
 
-export const ReadinessCard = ({ card: { face, notes }, children, ...actions }: Props) => (
+export const ReadinessCard = ({ card: { face, notes, offers }, children, ...actions }: Props) => (
   <Card testID="readiness">
     {face.kind === "score" && <Score {...face} {...actions} />}
     {face.kind === "noScore" && <NoScore {...face} {...actions} />}
     {face.kind === "steps" && <Steps {...face} {...actions} />}
-    {notes.length > 0 && <Divider />}
+    {notes.length + offers.length > 0 && <Divider />}
     {notes.map((note) => (
       <Note key={note}>{note}</Note>
     ))}

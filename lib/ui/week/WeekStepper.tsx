@@ -18,7 +18,12 @@ export function WeekStepper({ week: { days, today, hasEarlier, isOver }, onStep 
     <View style={styles.row}>
       <View style={styles.end}>
         {hasEarlier && (
-          <IconButton icon="chevron-back" label="Earlier week" onPress={() => onStep(first - 1)} />
+          <IconButton
+            repeats
+            icon="chevron-back"
+            label="Earlier week"
+            onPress={() => onStep(first - 1)}
+          />
         )}
       </View>
       <Txt bold aria-live="polite" style={styles.dates}>
@@ -27,6 +32,7 @@ export function WeekStepper({ week: { days, today, hasEarlier, isOver }, onStep 
       <View style={styles.end}>
         {isOver && (
           <IconButton
+            repeats
             icon="chevron-forward"
             label="Later week"
             onPress={() => onStep(last + days.length)}

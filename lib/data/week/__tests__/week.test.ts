@@ -127,6 +127,7 @@ test("the plan covers what is left, inside the week, with under a minute a day t
       const { aerobic, strength, plan, days } = weekOf(first, today, {
         categoriesOn: ["workouts"],
         aerobic: minutesOf("aerobic"),
+        series: { steps: new Map() },
         sampled: new Map(),
         resting: new Set(),
         strengthDays: minutesOf("strength"),

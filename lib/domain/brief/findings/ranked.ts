@@ -6,6 +6,7 @@ import { cost } from "./cost";
 import { drift } from "./drift";
 import type { Found } from "./finding";
 import { lastWeek } from "./lastWeek";
+import { lastWeekOnFoot } from "./lastWeekOnFoot";
 import { lean } from "./lean";
 import { lift } from "./lift";
 import { lightNight } from "./lightNight";
@@ -46,6 +47,7 @@ const RANKED = [
   value,
   steadiness,
   lastWeek,
+  lastWeekOnFoot,
 ];
 
 /** Reserved findings take their places first. */

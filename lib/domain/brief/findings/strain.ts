@@ -15,7 +15,7 @@ export const strain = finding({
     const again = morning.advice.strainedBefore && " again";
     if (!bothOff) return [say`${rhr.told}, far above ${rhr.usual}${again}.`];
     const hrv = phrasesFor(metrics.hrv);
-    const off = farUp ? "well off" : "outside your range";
+    const off = farUp ? "well out of range" : "out of range";
     return [
       say`Both heart measures are ${off}${again}. Resting heart rate is ${rhr.value}, against ${rhr.usual}, and HRV ${hrv.value}, against ${hrv.usual}.`,
     ];
