@@ -1,13 +1,25 @@
 import { endpoints } from "@/services/functions/src/endpoints";
 import { firebaseBackend } from "@/services/functions/src/firebaseBackend";
 import { openEmulators } from "../support/emulators";
-import { profileRecord, recordsOn, sampleRecord, weighInRecord } from "../support/sync";
+import {
+  choiceRecord,
+  profileRecord,
+  recordsOn,
+  sampleRecord,
+  weighInRecord,
+} from "../support/sync";
 
 const emulators = openEmulators();
 const backend = firebaseBackend(emulators.app, () => "{}");
 afterAll(emulators.close);
 
-const RECORDS = [profileRecord(), weighInRecord(1), sampleRecord(0, "a"), sampleRecord(1, "b")];
+const RECORDS = [
+  profileRecord(),
+  choiceRecord("resting:2026-01-15"),
+  weighInRecord(1),
+  sampleRecord(1, "a"),
+  sampleRecord(0, "b"),
+];
 let user, request;
 beforeEach(async () => {
   user = await emulators.signUp();

@@ -44,6 +44,8 @@ const own = () => doc(callers.owner, OWN);
 describe.each([
   [OWN, ["create", "get", "update"]],
   [`${OWN}/days/2026-01-15`, ["get", "list"]],
+  [`${OWN}/days/2026-01-15/parts/steps`, ["get", "list"]],
+  [`${OWN}/dayChoices/resting:2026-01-15`, ["get", "list"]],
   [`${OWN}/weighIns/one`, ["get", "list"]],
   [`${OWN}/days/2026-01-15/below/one`, []],
   [`${OWN}/other/one`, []],
@@ -67,14 +69,21 @@ describe.each([
   });
 });
 
-test.each(["days", "weighIns"])("nobody lists %s across users", async (name) => {
-  expect(await isAllowed(getDocs(collectionGroup(callers.owner, name)))).toBe(false);
-});
+test.each(["days", "parts", "weighIns", "dayChoices"])(
+  "nobody lists %s across users",
+  async (name) => {
+    expect(await isAllowed(getDocs(collectionGroup(callers.owner, name)))).toBe(false);
+  },
+);
 
 test.each([
   ["role", "member", "admin"],
   ["entitlements", [], ["plus"]],
   ["categoryDeletions", { sleep: 1 }, { sleep: 0 }],
+  ["revision", 2, 1],
+  ["checkedFrom", 1, 2],
+  ["arrivals", { 9: 1 }, {}],
+  ["olderProfileFields", { sex: 1 }, {}],
   ["anythingElse", 1, 2],
 ])("the owner cannot add, change or remove %s", async (field, stored, wanted) => {
   const allowed = {
@@ -122,7 +131,7 @@ test.each([
   ["a missing field", { "profile.sex": deleteField() }],
   ["a field of its own", { "profile.role": "admin" }],
   ["no profile", { profile: deleteField() }],
-  ["a time far ahead", { profileChangedAt: Date.now() + 2 * 86_400_000 }],
+  ["a time that lies ahead", { profileChangedAt: Date.now() + 3_600_000 }],
 ])("the owner cannot leave the profile with %s", async (_, change) => {
   await admin.doc(OWN).set(PROFILE_FIELDS);
   expect(await isAllowed(updateDoc(own(), change))).toBe(false);

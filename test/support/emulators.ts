@@ -33,9 +33,14 @@ export function openEmulators() {
     },
     /** Every document of the user's, by path, in whatever collection. */
     async documentsOf(uid) {
-      const root = firestore.doc(`users/${uid}`);
-      const below = await Promise.all((await root.listCollections()).map((one) => one.get()));
-      const found = [await root.get(), ...below.flatMap(({ docs }) => docs)];
+      async function below(document) {
+        const lists = await Promise.all(
+          (await document.ref.listCollections()).map((one) => one.get()),
+        );
+        const deeper = await Promise.all(lists.flatMap(({ docs }) => docs).map(below));
+        return [document, ...deeper.flat()];
+      }
+      const found = await below(await firestore.doc(`users/${uid}`).get());
       return Object.fromEntries(
         found.filter(({ exists }) => exists).map((one) => [one.ref.path, one.data()]),
       );

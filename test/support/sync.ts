@@ -66,6 +66,10 @@ export const profileRecord = (changedAt = 1, more = {}) => ({
   data: { ...DEMO_PROFILE, ...more },
 });
 
+export const choiceRecord = (id) => ({ kind: "dayChoice", id, changedAt: 1, data: { isOn: true } });
+
+export const byId = (records) => records.toSorted((a, b) => (a.id < b.id ? -1 : 1));
+
 /** Adds and removes samples of one category, as a page of changes from the health store would. */
 export const deliver = ({ db }, added, removed = []) =>
   db.transaction(async (tx) => {
