@@ -9,7 +9,7 @@ import type { Database } from "@/lib/db/database";
 import { savePullState } from "@/lib/db/pullState";
 import { stage, stageMoment, stageScenario } from "./stage";
 
-const SEEDED_KEY = "preview.seededPhone";
+export const SEEDED_KEY = "preview.seededPhone";
 
 /** Gives the phone's first account the staged person's profile, as if they had used the app. */
 export async function seedAccount(db: Database): Promise<void> {

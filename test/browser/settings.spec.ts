@@ -38,6 +38,8 @@ test("a withdrawn category is kept until it is deleted, and is read again once g
   await preview.press("Permissions");
   await page.getByRole("switch", { name: "Sleep" }).click();
   await preview.press("Delete kept readings: Sleep");
+  await expect(page.getByRole("button", { name: "Cancel" })).toBeVisible();
+  await expect(page.getByRole("button", { name: "Done" })).toHaveCount(0);
   await preview.press("Delete readings");
   await expect(page.getByText("Sleep readings deleted.")).toBeVisible();
   await preview.expectAccessible();
@@ -71,4 +73,16 @@ test("the profile follows the units, and asks before it drops an edit", async ({
   await preview.press(/^Stay/);
   await preview.press("Save");
   await expect(row).toContainText("5 ft 9.5 in");
+});
+
+test("with nothing recorded, Copy data says so and leaves the clipboard alone", async ({
+  page,
+  preview,
+}) => {
+  await preview.openScenario(scenarioOf([]));
+  await page.evaluate(() => navigator.clipboard.writeText("mine"));
+  await preview.tab("Settings");
+  await preview.press("Copy data");
+  await expect(page.getByRole("alert")).toContainText("There is nothing to copy yet");
+  expect(await page.evaluate(() => navigator.clipboard.readText())).toBe("mine");
 });

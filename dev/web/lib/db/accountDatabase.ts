@@ -1,30 +1,31 @@
 import { deleteDatabaseAsync, openDatabaseAsync } from "expo-sqlite";
 import { previewChoice } from "@/dev/preview/choices";
-import { seedAccount } from "@/dev/preview/seed";
+import { seedAccount, SEEDED_KEY } from "@/dev/preview/seed";
 import { stage } from "@/dev/preview/stage";
 import { openDatabase, type Database } from "@/lib/db/database";
 import { expoConnection } from "@/lib/db/expoConnection";
 import { PlainError } from "@/lib/errors";
 
-// The browser's SQLite has no encryption, and no way to list its files.
-const FILE_KEY = "preview.database.";
+// The browser's SQLite has no encryption, a pool of six files, and no way to list them.
+const POOL_KEY = "preview.filesOfPhone";
 
-const storage = previewChoice("Storage", { works: "Works", full: "Full: every save fails" });
+const storage = previewChoice("Storage", {
+  works: "Works",
+  full: "Full: every save fails",
+  damaged: "Damaged, until it is restored",
+});
 
 const fileOf = (uid: string) => `${stage.phoneId}-${uid}`;
 
-async function erase(file: string) {
-  // The browser's SQLite has a pool of six files, and keeps a deleted database's journal in it.
-  for (const name of [file, `${file}-journal`]) await deleteDatabaseAsync(name);
-  localStorage.removeItem(FILE_KEY + file);
-}
-
+/** A new phone starts on an empty pool, before SQLite has taken hold of it. */
 async function openFile(file: string) {
-  const ofEarlierPhones = Object.keys(localStorage).filter(
-    (key) => key.startsWith(FILE_KEY) && !key.startsWith(FILE_KEY + stage.phoneId),
-  );
-  for (const key of ofEarlierPhones) await erase(key.slice(FILE_KEY.length));
-  localStorage.setItem(FILE_KEY + file, "");
+  if (localStorage.getItem(POOL_KEY) !== stage.phoneId) {
+    const root = await navigator.storage.getDirectory();
+    await root.getDirectoryHandle("expo-sqlite", { create: true });
+    await root.removeEntry("expo-sqlite", { recursive: true });
+    localStorage.removeItem(SEEDED_KEY);
+    localStorage.setItem(POOL_KEY, stage.phoneId);
+  }
   return openDatabaseAsync(file);
 }
 
@@ -43,6 +44,7 @@ export async function openAccountDatabase(uid: string): Promise<Database> {
     transaction: (work) =>
       db.transaction(async (tx) => {
         if (storage.get() === "works") return work(tx);
+        if (storage.get() === "damaged") throw new Error("database disk image is malformed");
         await tx.sql.exec("pragma query_only = on");
         return work(tx)
           .catch(() => Promise.reject(new Error("database or disk is full")))
@@ -51,4 +53,8 @@ export async function openAccountDatabase(uid: string): Promise<Database> {
   };
 }
 
-export const eraseAccountDatabase = (uid: string) => erase(fileOf(uid));
+export async function eraseAccountDatabase(uid: string): Promise<void> {
+  // A deleted database's journal would keep its place in the pool.
+  for (const end of ["", "-journal"]) await deleteDatabaseAsync(fileOf(uid) + end);
+  if (storage.get() === "damaged") storage.set("works");
+}
