@@ -17,11 +17,12 @@ async function bringBackUnsent({ sql }: Tx, sent: number, now: number) {
     unsent.join(" union "),
     unsent.map(() => sent),
   );
+  const moved = JSON.stringify(bringBack(times.flat(), now));
   for (const { name } of TABLES) {
     await sql.query(
       `with moved as materialized (select cast(key as integer) as old, value from json_each(?))
        update ${name} set changedAt = moved.value from moved where changeNo > ? and changedAt = old`,
-      [JSON.stringify(bringBack(times.flat(), now)), sent],
+      [moved, sent],
     );
   }
 }

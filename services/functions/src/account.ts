@@ -12,6 +12,8 @@ export interface UserDocument {
   olderProfileFields?: RecordOf<"profile">["olderFields"];
   /** For each deleted category, the time up to which its samples are gone. */
   categoryDeletions?: Partial<Record<Category, number>>;
+  /** The sum of those times when the days were last cleared of such samples. */
+  sweptFor?: number;
   /** Counts the commits to the collections below. Each of their documents bears its last. */
   revision: number;
   /** The instant from which no time has been stored that lay ahead of the server's clock. */

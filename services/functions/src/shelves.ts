@@ -2,7 +2,7 @@ import { CATEGORY_OF_TYPE } from "@/lib/contracts/health";
 import type { Collection } from "@/lib/contracts/sync";
 import type { SyncRecord } from "@/lib/contracts/syncRecord";
 import { userPath, type UserDocument } from "./account";
-import type { Listing } from "./backend";
+import type { Backend, Listing } from "./backend";
 import { notAfter } from "./clock";
 import { dayShelf } from "./days";
 import { isNewer } from "./isNewer";
@@ -36,3 +36,14 @@ export const standing = (records: SyncRecord[], document: object = {}, user: Use
   ("revision" in document ? records : records.map(notAfter(user.checkedFrom))).filter(
     outlivesDeletions(user),
   );
+
+/** One page of a listing, with each document's records. */
+export async function readPage(backend: Backend, collection: Collection, listing: Listing) {
+  const { open, perPage } = SHELVES[collection];
+  const found = await backend.list(listing, perPage);
+  if (found.length === 0) return [];
+  const opened = await backend.transact((tx) =>
+    Promise.all(found.map(({ id, document }) => open(tx, `${listing.path}/${id}`, document))),
+  );
+  return found.map((one, place) => ({ ...one, records: opened[place]!.records }));
+}

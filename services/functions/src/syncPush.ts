@@ -5,11 +5,11 @@ import {
   type RecordOf,
   type SyncRecord,
 } from "@/lib/contracts/syncRecord";
-import { groupBy } from "@/lib/lists";
+import { groupBy, sumOf } from "@/lib/lists";
 import { mergeDeletion, mergeProfile, userPath, withUser, type UserDocument } from "./account";
 import type { Backend } from "./backend";
 import { noteArrivals } from "./clock";
-import { listingOf, outlivesDeletions, SHELVES, standing } from "./shelves";
+import { listingOf, outlivesDeletions, readPage, SHELVES, standing } from "./shelves";
 
 /** One call, and what has come of it so far. */
 interface Push {
@@ -59,16 +59,24 @@ async function commitAll(push: Push, collection: Collection, sent: [string, Sync
 const saveIn = (collection: Collection) => (push: Push, records: SyncRecord[]) =>
   commitAll(push, collection, [...groupBy(records, SHELVES[collection].idOf)]);
 
-/** Takes the deleted categories' samples out of every day, whichever phone sent them. */
-async function sweepDays(push: Push) {
-  const days: [string, SyncRecord[]][] = [];
-  for (let more = true; more;) {
-    const listing = { ...listingOf(push.uid, "days", null), after: days.at(-1)?.[0] ?? null };
-    const found = await push.backend.list(listing, SHELVES.days.perPage);
-    for (const { id } of found) days.push([id, []]);
-    more = found.length > 0;
-  }
-  await commitAll(push, "days", days);
+/**
+ * Takes the deleted categories' samples out of every day, whichever phone sent them. That can take
+ * longer than a phone waits, so its resend finds the work done.
+ */
+async function sweepDays(push: Push, user: UserDocument) {
+  const sweptFor = sumOf(Object.values(user.categoryDeletions!), (time) => time);
+  if (user.sweptFor === sweptFor) return;
+  const listing = listingOf(push.uid, "days", null);
+  const stale: [string, SyncRecord[]][] = [];
+  do {
+    const days = await readPage(push.backend, "days", listing);
+    for (const { id, document, records } of days) {
+      if (standing(records, document, user).length < records.length) stale.push([id, []]);
+    }
+    listing.after = days.at(-1)?.id ?? null;
+  } while (listing.after !== null);
+  await commitAll(push, "days", stale);
+  await changeUser(push, (latest) => ({ ...latest, sweptFor }));
 }
 
 type Handler<Kind extends RecordKind> = (push: Push, records: RecordOf<Kind>[]) => Promise<unknown>;
@@ -78,10 +86,8 @@ const [saveWeighIns, saveDays] = [saveIn("weighIns"), saveIn("days")];
 /** They run in this order. Kinds that share a handler share its commits. */
 const HANDLERS: { [Kind in RecordKind]: Handler<Kind> } = {
   profile: (push, records) => changeUser(push, (user) => records.reduce(mergeProfile, user)),
-  async categoryDeletion(push, records) {
-    await changeUser(push, (user) => records.reduce(mergeDeletion, user));
-    await sweepDays(push);
-  },
+  categoryDeletion: async (push, records) =>
+    sweepDays(push, await changeUser(push, (user) => records.reduce(mergeDeletion, user))),
   dayChoice: saveIn("dayChoices"),
   weighIn: saveWeighIns,
   weighInDeletion: saveWeighIns,

@@ -2,7 +2,7 @@ import { COLLECTIONS, Refusal, type Page, type PageRequest } from "@/lib/contrac
 import type { SyncRecord } from "@/lib/contracts/syncRecord";
 import { userRecords, withUser } from "./account";
 import type { Backend, Listing } from "./backend";
-import { listingOf, SHELVES, standing } from "./shelves";
+import { listingOf, readPage, SHELVES, standing } from "./shelves";
 
 /** A page ends with the document that takes it past this many records. */
 const RECORDS_PER_PAGE = 8000;
@@ -31,17 +31,12 @@ export async function userData(
   let records: SyncRecord[] = cursor ? [] : userRecords(user);
   const first = cursor ? COLLECTIONS.indexOf(cursor.collection) : 0;
   for (const collection of since === revision ? [] : COLLECTIONS.slice(first)) {
-    const { open, perPage } = SHELVES[collection];
     const listing = listingOf(uid, collection, since);
     const after = collection === cursor?.collection ? cursor.after : null;
-    const found = await backend.list({ ...listing, after }, perPage);
-    if (found.length === 0) continue;
-    const opened = await backend.transact((tx) =>
-      Promise.all(found.map(({ id, document }) => open(tx, `${listing.path}/${id}`, document))),
-    );
-    for (const [place, { id, document }] of found.entries()) {
-      records = records.concat(standing(opened[place]!.records, document, user));
-      if (records.length >= RECORDS_PER_PAGE || place === perPage - 1) {
+    const found = await readPage(backend, collection, { ...listing, after });
+    for (const [place, { id, document, records: own }] of found.entries()) {
+      records = records.concat(standing(own, document, user));
+      if (records.length >= RECORDS_PER_PAGE || place === SHELVES[collection].perPage - 1) {
         const progress = collection === "days" ? await fractionUpTo(backend, listing, id) : 0;
         return { records, next: { collection, after: id }, revision, progress };
       }
