@@ -22,6 +22,12 @@ export const platformAccount: PlatformAccount = {
     const reply = await client.signIn();
     return reply.type === "cancelled" ? null : GoogleAuthProvider.credential(reply.data.idToken);
   },
-  askToRevoke: async () => ({ appleCode: null }),
+  async askToRevoke() {
+    // Trouble at Google must not keep anyone from deleting their data.
+    await google()
+      .revokeAccess()
+      .catch(() => undefined);
+    return { appleCode: null };
+  },
   forget: async () => google().signOut(),
 };

@@ -4,7 +4,7 @@ import type { AuthCredential } from "firebase/auth";
 export interface PlatformAccount {
   /** Null when the user cancels. */
   askForCredential(): Promise<AuthCredential | null>;
-  /** What the server needs to end the platform's grant. Null when the user cancels. */
+  /** Ends Google's grant, or gets what the server needs to end Apple's. Null when the user cancels. */
   askToRevoke(): Promise<{ appleCode: string | null } | null>;
   /** Forgets which of the phone's accounts was picked. */
   forget(): Promise<unknown>;

@@ -3,7 +3,12 @@ import { explain } from "@/lib/errors";
 
 const sha256 = (text) => createHash("sha256").update(text).digest("hex");
 const signInAsync = jest.fn();
-const GoogleSignin = { configure: jest.fn(), hasPlayServices: jest.fn(), signIn: jest.fn() };
+const GoogleSignin = {
+  configure: jest.fn(),
+  hasPlayServices: jest.fn(),
+  signIn: jest.fn(),
+  revokeAccess: jest.fn(),
+};
 
 jest.doMock("expo-apple-authentication", () => ({ signInAsync }));
 jest.doMock("@react-native-google-signin/google-signin", () => ({ GoogleSignin }));
@@ -54,7 +59,7 @@ describe("Apple", () => {
 });
 
 describe("Google", () => {
-  const { askForCredential } = require("../platformAccount.android").platformAccount;
+  const { askForCredential, askToRevoke } = require("../platformAccount.android").platformAccount;
   const message = () => askForCredential().catch((error) => explain(error, "hidden"));
   beforeEach(() => {
     process.env.EXPO_PUBLIC_GOOGLE_WEB_CLIENT_ID = "web-client ";
@@ -70,6 +75,12 @@ describe("Google", () => {
   test("a cancelled sheet is no failure", async () => {
     GoogleSignin.signIn.mockResolvedValue({ type: "cancelled", data: null });
     expect(await askForCredential()).toBeNull();
+  });
+
+  test("its grant is revoked for a deletion, which a failure does not hold up", async () => {
+    GoogleSignin.revokeAccess.mockRejectedValue(new Error("SIGN_IN_REQUIRED"));
+    expect(await askToRevoke()).toEqual({ appleCode: null });
+    expect(GoogleSignin.revokeAccess).toHaveBeenCalledTimes(1);
   });
 
   test("missing Play services and a missing client id are named", async () => {
