@@ -1,12 +1,15 @@
-import { copyFileSync, mkdtempSync, readFileSync, rmSync } from "node:fs";
+import { copyFileSync, existsSync, mkdtempSync, readFileSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { nodeConnection } from "@/dev/node/sqlite";
+import { phoneOf } from "@/dev/server/phones";
 import { writeExport } from "@/lib/data/export/writeExport";
 import { loadToday } from "@/lib/data/today/loadToday";
 import { openDatabase } from "@/lib/db/database";
 import { rebuildDays } from "@/lib/db/rebuildDays";
+import { sync } from "@/lib/sync/sync";
 import { openAsSqlCipher } from "./support/nativeSqlite";
+import { contentsOf, restoredPhone, serverInMemory } from "./support/sync";
 
 // Each release adds its files to test/fixtures and its number here. Older ones are never rewritten.
 const RELEASES = ["1.0.0"];
@@ -27,12 +30,21 @@ describe.each(RELEASES)("what release %s stored", (release) => {
   const moment = { now: Date.parse(exported.exportedAt), timeZone: exported.timeZone };
   let folder, db;
 
+  /** The app dies at the first statement that `diesAt` picks, and its file is closed as it stands. */
+  async function open(name, diesAt = () => false) {
+    const path = join(folder, name);
+    if (!existsSync(path)) copyFileSync(join(__dirname, `fixtures/database-${release}.db`), path);
+    const file = openAsSqlCipher(path);
+    file.exec(`pragma key = "x'${KEY}'"`);
+    const { exec, query, close } = nodeConnection(file);
+    const mortal = (run) => (text, values) => (diesAt(text) && file.close(), run(text, values));
+    const connection = { exec: mortal(exec), query: mortal(query), close };
+    return openDatabase(connection, exported.tables.users[0].authSubject);
+  }
+
   beforeEach(async () => {
     folder = mkdtempSync(join(tmpdir(), "evenkeel-"));
-    copyFileSync(join(__dirname, `fixtures/database-${release}.db`), join(folder, "copy.db"));
-    const file = openAsSqlCipher(join(folder, "copy.db"));
-    file.exec(`pragma key = "x'${KEY}'"`);
-    db = await openDatabase(nodeConnection(file), exported.tables.users[0].authSubject);
+    db = await open("copy.db");
   });
 
   afterEach(async () => {
@@ -52,6 +64,34 @@ describe.each(RELEASES)("what release %s stored", (release) => {
       if (!DERIVED.includes(name)) expect(now).toMatchObject(kept);
       expect(Object.keys(tables[name][0])).toEqual(expect.arrayContaining(Object.keys(rows[0])));
     }
+  });
+
+  test("a migration that is cut off at any statement goes on, and ends the same", async () => {
+    const migrated = async (opening) => {
+      const opened = await opening;
+      await rebuildDays(opened);
+      return opened;
+    };
+    // The typed weight gets a new id as a weigh-in.
+    const withoutIds = ({ weighIns, ...rest }) => [rest, weighIns.map(({ id, ...one }) => one)];
+    const whole = withoutIds(await contentsOf({ db: await migrated(db) }));
+    for (let cut = 0, left = -1; left < 0; cut++) {
+      left = cut;
+      await migrated(open(`${cut}.db`, () => left-- === 0)).then(
+        (survivor) => survivor.close(),
+        (error) => expect(String(error.cause ?? error)).toContain("not open"),
+      );
+      const resumed = await migrated(open(`${cut}.db`));
+      expect(withoutIds(await contentsOf({ db: resumed }))).toEqual(whole);
+      await resumed.close();
+    }
+  });
+
+  test("reaches a new phone whole", async () => {
+    const { server } = serverInMemory();
+    await rebuildDays(db);
+    await sync(await phoneOf("owner", server, db));
+    expect(await contentsOf(await restoredPhone(server))).toEqual(await contentsOf({ db }));
   });
 
   test("shows the score that it showed then", async () => {

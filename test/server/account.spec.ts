@@ -10,6 +10,7 @@ import {
 import { openEmulators } from "../support/emulators";
 import { passLaterSteps } from "../support/onboarding";
 import { expect, test } from "../support/preview";
+import { dateOf } from "../support/samples";
 
 let emulators, uid, token;
 test.beforeAll(() => void (emulators = openEmulators()));
@@ -26,10 +27,7 @@ test.beforeEach(async ({ page, preview }) => {
   [uid, token] = [user.uid, user.stsTokenManager.accessToken];
 });
 
-test("acceptance check 5: a guest's weigh-in reaches neither history, export nor server", async ({
-  page,
-  preview,
-}) => {
+test("a guest's weigh-in reaches neither history, export nor server", async ({ page, preview }) => {
   const before = await emulators.documentsOf(uid);
   expect(Object.keys(before).filter((path) => path.includes("/weighIns/"))).toHaveLength(2);
 
@@ -53,9 +51,7 @@ test("acceptance check 5: a guest's weigh-in reaches neither history, export nor
   expect(await emulators.documentsOf(uid)).toEqual(before);
 });
 
-test("acceptance check 10: Delete everything ends on Sign-in, with an empty phone and a 404", async ({
-  page,
-}) => {
+test("Delete everything ends on Sign-in, with an empty phone and a 404", async ({ page }) => {
   const dataStatus = () => emulators.statusOf("userData", token, { account: uid });
   expect(await dataStatus()).toBe(200);
   expect((await storedOnPhone(page)).databases).toBeGreaterThan(0);
@@ -99,6 +95,10 @@ test("a refused session returns to Sign-in, and its queue is sent afterwards", a
   await expect(page.getByText("Please sign in again")).toBeVisible();
   expect(preview.problems.splice(0)).toEqual([expect.stringContaining("401")]);
 
+  await preview.press(SIGN_IN);
+  await expect(page.getByRole("alert")).toContainText("This account has been disabled");
+  expect(preview.problems.splice(0)).toEqual([expect.stringContaining("400")]);
+
   await emulators.auth.updateUser(uid, { disabled: false });
   await preview.press(SIGN_IN);
   await preview.tab("Settings");
@@ -122,4 +122,98 @@ test("Delete everything under an expired session is finished by the next sign-in
   await preview.press(SIGN_IN);
   await expect(page.getByText("Everything is deleted")).toBeVisible();
   expect(await emulators.documentsOf(uid)).toEqual({});
+});
+
+test("Delete everything whose reply is lost ends after a restart and a sign-in, and leaves no user", async ({
+  page,
+  preview,
+}) => {
+  const subject = await page.evaluate(() => localStorage["preview.browser"]);
+  await preview.choose("Server", "repliesLost");
+  await deleteEverything(page);
+  await expectHeading(page, "Deleting has not finished");
+  await preview.choose("Server", "online");
+  await page.reload();
+  await expect(page.getByText("Sign in to finish deleting")).toBeVisible();
+  // Firebase has found that the user is gone.
+  preview.problems.length = 0;
+
+  await preview.press(SIGN_IN);
+  await expect(page.getByText("Everything is deleted")).toBeVisible();
+  await expect(emulators.auth.getUserByProviderUid("apple.com", subject)).rejects.toMatchObject({
+    code: "auth/user-not-found",
+  });
+  expect(await storedOnPhone(page)).toEqual({ databases: 0, keys: [] });
+});
+
+test("one account follows its owner across two phones", async ({ page: first, browser }) => {
+  test.slow();
+  const press = (page, name) => page.getByRole("button", { name }).click();
+  const open = (page, name) => page.getByRole("tab", { name }).click();
+  /** Each phone is opened again, which syncs it. */
+  async function sync(...phones) {
+    for (const page of phones) {
+      await page.reload();
+      await open(page, "Settings");
+      await expectSynced(page);
+    }
+  }
+
+  const second = await (await browser.newContext()).newPage();
+  await second.addInitScript(
+    (id) => Object.assign(localStorage, { "preview.Sign-in": "roaming", "preview.browser": id }),
+    await first.evaluate(() => localStorage["preview.browser"]),
+  );
+  await second.goto(`/?person=newUser&today=${dateOf(0)}`);
+  await press(second, SIGN_IN);
+  await passLaterSteps(second);
+
+  await open(second, "Body");
+  await expect(second.getByTestId("history")).toContainText("2 weigh-ins");
+  await press(second, "Type a weight");
+  await second.getByLabel("Weight (kg)").fill("78.5");
+  await press(second, "Use this weight");
+  await expect(second.getByTestId("history")).toContainText("78.5 kg");
+
+  await open(first, "Today");
+  await press(first, "Ill or injured?");
+  await press(first, /^Wednesday 14 January/);
+  await press(first, "Leave this night out");
+  await expect(first.getByRole("button", { name: "Put this night back" })).toBeVisible();
+  await sync(first, second, first);
+
+  await open(first, "Body");
+  await expect(first.getByTestId("history")).toContainText("78.5 kg");
+  await open(second, "Today");
+  await expect(second.getByRole("button", { name: "End resting" })).toBeVisible();
+  await press(second, /^Wednesday 14 January/);
+  await expect(second.getByRole("button", { name: "Put this night back" })).toBeVisible();
+
+  await first.getByTestId("history").getByText("78.5 kg").click();
+  await press(first, "Delete this weigh-in");
+  await expect(first.getByTestId("history")).not.toContainText("78.5 kg");
+  await sync(first, second);
+  await open(second, "Body");
+  await expect(second.getByTestId("history")).toContainText("2 weigh-ins");
+
+  await deleteEverything(first);
+  await expect(first.getByText("Everything is deleted")).toBeVisible();
+  await second.evaluate(() => document.dispatchEvent(new Event("visibilitychange")));
+  await expect(second.getByText("Everything is deleted")).toBeVisible();
+  expect(await storedOnPhone(second)).toEqual({ databases: 0, keys: [] });
+  await second.context().close();
+});
+
+test("a phone that hears of a deletion only as an ended session offers to remove its data", async ({
+  page,
+  preview,
+}) => {
+  expect(await emulators.statusOf("deleteAll", token, { account: uid })).toBe(200);
+  await page.reload();
+  await expect(page.getByText("Please sign in again")).toBeVisible();
+  preview.problems.length = 0;
+  expect((await storedOnPhone(page)).databases).toBeGreaterThan(0);
+  await preview.press("Remove data from this phone");
+  await preview.press("Remove it");
+  await expect.poll(() => storedOnPhone(page)).toEqual({ databases: 0, keys: [] });
 });

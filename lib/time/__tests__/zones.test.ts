@@ -37,3 +37,31 @@ test("age turns on the birthday", () => {
     [17, 18],
   );
 });
+
+test.each(["Europe/Kyiv", "Europe/Kiev"])(
+  "a phone that knows only %s reads both names, and fixed offsets",
+  (known) => {
+    const { DateTimeFormat } = Intl;
+    const intl = jest.spyOn(Intl, "DateTimeFormat").mockImplementation((locale, options) => {
+      if (options.timeZone !== known)
+        throw new RangeError("Incorrect timeZone information provided");
+      return new DateTimeFormat(locale, options);
+    });
+    jest.isolateModules(() => {
+      const zones = require("../zones");
+      const july = Date.UTC(2026, 6);
+      const hoursAhead = (name) =>
+        zones.isTimeZone(name) && (zones.wallClock(july, name) - july) / 3_600_000;
+      const names = [
+        "Europe/Kyiv",
+        "Europe/Kiev",
+        "Etc/GMT-1",
+        "Etc/GMT+12",
+        "Etc/GMT-15",
+        "Mars/Olympus",
+      ];
+      expect(names.map(hoursAhead)).toEqual([3, 3, 1, -12, false, false]);
+    });
+    intl.mockRestore();
+  },
+);

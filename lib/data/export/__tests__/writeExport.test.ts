@@ -1,10 +1,13 @@
 import { readFileSync } from "node:fs";
 import fc from "fast-check";
+import { emptyAccount, LAST_DAY, lazySource, momentOn } from "@/dev/bench/history";
 import { deleteWeighIn, saveWeighIn } from "@/lib/data/body/actions";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
+import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import { withdrawAccess } from "@/lib/data/permissions/access";
 import { loadDays } from "@/lib/data/readiness/loadDays";
 import { loadToday } from "@/lib/data/today/loadToday";
+import { savePullState } from "@/lib/db/pullState";
 import { isoDate } from "@/lib/time/days";
 import { todayAt } from "@/lib/time/zones";
 import { importedAccount } from "@/test/support/importedAccount";
@@ -156,3 +159,15 @@ test("any text from the health store comes back as it was", () =>
     }),
     { seed: 1, numRuns: 15 },
   ));
+
+test("it names an import or a restore that has not finished", async () => {
+  const account = { db: await emptyAccount(), moment: momentOn(LAST_DAY) };
+  const stopper = new AbortController();
+  const refresh = (watching) => refreshHealth(account.db, lazySource(40), account.moment, watching);
+  await refresh({ signal: stopper.signal, onProgress: () => stopper.abort() });
+  expect((await exportOf(account)).unfinished).toBe("import");
+  await refresh();
+  expect((await exportOf(account)).unfinished).toBeNull();
+  await account.db.transaction((tx) => savePullState(tx, { pullProgress: 0.5 }));
+  expect((await exportOf(account)).unfinished).toBe("restore");
+});
