@@ -9,6 +9,7 @@ import { weighInSchema } from "./weighIn";
 
 const { externalId } = healthSampleSchema.shape;
 const time = z.int().min(0);
+const isDated = (instant: number) => instant >= DATES.start && instant <= DATES.end;
 const change = z.object({ changedAt: time });
 
 export const dayChoiceId = z.templateLiteral([z.enum(DAY_CHOICES), ":", z.iso.date()]);
@@ -37,12 +38,11 @@ const syncRecordSchema = z.discriminatedUnion("kind", [
     id: weighInSchema.shape.id,
     data: weighInSchema
       .omit({ id: true })
-      .extend({ takenAt: z.number().min(DATES.start).max(DATES.end) })
-      .refine(({ timeZone }) => isTimeZone(timeZone)),
+      .refine(({ takenAt, timeZone }) => isDated(takenAt) && isTimeZone(timeZone)),
   }),
   change.extend({
     kind: z.literal("dayChoice"),
-    id: dayChoiceId,
+    id: dayChoiceId.refine((id) => isDated(Date.parse(id.slice(-10)))),
     data: z.object({ isOn: z.boolean() }),
   }),
   change.extend({ kind: z.literal("sampleDeletion"), id: externalId, utcDate: z.iso.date() }),

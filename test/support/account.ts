@@ -17,9 +17,9 @@ export async function deleteEverything(page, typed = "DELETE") {
   await button.click();
 }
 
-/** Five days of samples and two weigh-ins of 80 kg. */
+/** Eight days of samples, which give a score, and two weigh-ins of 80 kg. */
 export const ownerWithHistory = () =>
-  scenarioOf(overDays(-4, 0, ordinaryDay), {
+  scenarioOf(overDays(-7, 0, ordinaryDay), {
     weighIns: [-3, -1].map((day) => ({
       takenAt: timeOn(day, "07:30"),
       weightKg: 80,
