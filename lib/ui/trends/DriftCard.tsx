@@ -57,7 +57,7 @@ export const DriftCard = ({
     ))}
     {!drifts.some(({ trend }) => trend) && (
       <Txt size="caption" color="faint">
-        Each side needs {DAYS_FOR_DRIFT} days with data, which takes about six weeks.
+        This needs data on {DAYS_FOR_DRIFT} of the last 30 days, and on as many of the 90 before.
       </Txt>
     )}
   </Card>
