@@ -1,15 +1,18 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { renderHook, waitFor } from "@testing-library/react-native";
+import { getCalendars } from "expo-localization";
 import fc from "fast-check";
 import { AppState, Platform } from "react-native";
+import { AccountContext } from "@/lib/data/account/useAccount";
 import { DAY_MS } from "@/lib/time/days";
 import { importedAccount, lookAtToday } from "@/test/support/importedAccount";
 import { library, resetSystem, system } from "@/test/support/notifications";
 import { overDays, stepsOn, stretch, timeOn } from "@/test/support/samples";
 import { loadReminder } from "../loadReminder";
 import { declineReminder, endReminder, scheduleReminder, startReminder } from "../reminder";
-import { useDailyReminder } from "../useReminder";
+import { useDailyReminder, useReminder } from "../useReminder";
 
+jest.mock("expo-localization", () => ({ getCalendars: jest.fn() }));
 jest.mock("expo-notifications", () => require("@/test/support/notifications").library);
 jest.mock("@react-native-async-storage/async-storage", () =>
   require("@react-native-async-storage/async-storage/jest/async-storage-mock"),
@@ -125,10 +128,13 @@ test.each([
   expect(reminder.minutes).toBeLessThan(24 * 60);
 });
 
-test("without sleep it suggests eight o'clock, in the phone's clock format", async () => {
-  const { db, moment } = await withoutWatch();
-  const { time } = await db.transaction((tx) =>
-    loadReminder(tx, { ...moment, hour12: true }, "ann"),
-  );
-  expect(time).toMatch(/^8:00\sam$/);
+test.each([
+  [true, /^08:00$/],
+  [false, /^8:00\sam$/],
+])("without sleep it suggests eight o'clock (24-hour clock: %s)", async (uses24hourClock, time) => {
+  getCalendars.mockReturnValue([{ uses24hourClock }]);
+  const account = { ...(await withoutWatch()), uid: "ann" };
+  const wrapper = ({ children }) => <AccountContext value={account}>{children}</AccountContext>;
+  const { result } = renderHook(useReminder, { wrapper });
+  await waitFor(() => expect(result.current.query.data?.time).toMatch(time));
 });
