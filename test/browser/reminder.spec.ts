@@ -9,20 +9,25 @@ const expectSet = (page, time) =>
     .poll(() => page.evaluate(() => localStorage.getItem("system.dailyNotification")))
     .toBe(time);
 
+const seeBrief = (page) => expect(page.getByText("What changed")).toBeVisible();
+
 async function nextMorning(page, preview, weekday) {
   await preview.moveClock(1);
   await expect(page.getByText(new RegExp(`^${weekday} \\d+ January`))).toBeVisible();
   await preview.settled();
+  await seeBrief(page);
 }
 
 async function restart(page, preview) {
   await page.reload();
   await preview.settled();
+  await seeBrief(page);
 }
 
 // This person wakes at 06:30.
 test.beforeEach(async ({ page, preview }) => {
   await preview.openScenario(scenarioOf(overDays(-9, 0, ordinaryDay)));
+  await seeBrief(page);
   await nextMorning(page, preview, "Friday");
   await expect(offer(page)).toBeHidden();
   await nextMorning(page, preview, "Saturday");
