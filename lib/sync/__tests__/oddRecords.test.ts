@@ -43,7 +43,7 @@ const sample = fc
   .map(
     ({ length, ...more }) =>
       (n) =>
-        sampleRecord(0, `s${n}`, 1, { ...more, end: more.start + length }),
+        sampleRecord(0, `${more.sourceDevice}${n}`, 1, { ...more, end: more.start + length }),
   );
 const weighIn = fc
   .record({ takenAt: instant, timeZone, bmi: oneOf(-1, 1e300), ageYears: oneOf(0, 2 ** 50) })

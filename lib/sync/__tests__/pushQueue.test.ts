@@ -2,11 +2,9 @@ import { memoryStorage, phoneOf } from "@/dev/server/phones";
 import { saveSamples } from "@/lib/db/samples";
 import { endpoints } from "@/services/functions/src/endpoints";
 import {
-  contentsOf,
   deliver,
   queueStatus,
   recordsOn,
-  restoredPhone,
   sampleOn,
   serverInMemory,
   weigh,

@@ -6,7 +6,7 @@ import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
 import { changeProfile } from "@/lib/data/profile/changeProfile";
 import { setNightLeftOut, setResting } from "@/lib/data/today/say";
 import { eraseWeighIn, readWeighIns, updateWeighIn } from "@/lib/db/weighIns";
-import { groupBy, largest } from "@/lib/lists";
+import { groupBy } from "@/lib/lists";
 import { DAY_MS, HOUR_MS, isoDate } from "@/lib/time/days";
 import { SHELVES } from "@/services/functions/src/shelves";
 import { worldOfPhones } from "@/test/support/phones";
@@ -25,12 +25,17 @@ const FATES = ["dropped", "reply lost", "repeated", "delayed"];
 
 const byId = (items, key) => Object.fromEntries(items.map(({ [key]: id, ...rest }) => [id, rest]));
 
+/** Of changes with equal times a deletion wins, and otherwise the greater text. */
+const tieText = ({ data }) => (data ? JSON.stringify(data, Object.keys(data).sort()) : "~");
+
 /** What the records that the server took add up to, worked out without the app's code. */
 function outcomeOf(taken) {
   const ofKind = (...kinds) => taken.filter(({ kind }) => kinds.includes(kind));
   const newest = (records) =>
     Array.from(groupBy(records, ({ id }) => id).values(), (versions) =>
-      largest(versions, ({ changedAt, data }) => 2 * changedAt + (data ? 0 : 1)),
+      versions
+        .sort((a, b) => a.changedAt - b.changedAt || (tieText(a) < tieText(b) ? -1 : 1))
+        .at(-1),
     );
   const values = (records) => Object.fromEntries(records.map(({ id, data }) => [id, data]));
   const isErased = ({ changedAt, data }) =>
