@@ -23,7 +23,8 @@ const ROUND_ABOUT = [-BEYOND, 1 + BEYOND].flatMap((out) =>
 
 type Paper = Record<"blank" | "warm" | "green", number>;
 
-const mean = (values: number[]) => values.reduce((sum, value) => sum + value) / values.length;
+export const mean = (values: number[]) =>
+  values.reduce((sum, value) => sum + value) / values.length;
 
 /** The pixels at some points of the unit square, once that is laid on the corners. */
 function pixelsAt(points: Point[], corners: Quad, scene: Scene): number[] {
@@ -60,10 +61,12 @@ const tail = (side: Side, length = END * (side.to - side.from)) => ({
 
 const along = (totals: (border: Border) => Float32Array) => (side: Side) =>
   meanOf(totals(side.border), side.from, side.to);
-const edgeOn = along(({ edge }) => edge);
-const contrastOn = along(({ contrast }) => contrast);
+export const edgeOn = along(({ edge }) => edge);
+export const contrastOn = along(({ contrast }) => contrast);
 const inkOn = along(({ ink }) => ink);
 const promiseOn = ({ border, from, to }: Side) => promiseOf(border, from, to);
+export const overrunOn = ({ border, from, to }: Side) =>
+  (overrun(border, from, -1) + overrun(border, to, 1)) / 2;
 
 /** What tells a page from a table, a picture on the page or a chance meeting of lines. */
 export function traitsOf(outline: Outline, scene: Scene) {
@@ -77,9 +80,7 @@ export function traitsOf(outline: Outline, scene: Scene) {
 
   const seen = outline.filter(({ border }) => !border.isFrame);
   const tips = seen.flatMap((side) => [head(side, NEAR_CORNER), tail(side, NEAR_CORNER)]);
-  const overruns = seen.map(
-    ({ border, from, to }) => (overrun(border, from, -1) + overrun(border, to, 1)) / 2,
-  );
+  const overruns = seen.map(overrunOn);
   // Where a side lies beyond the page, both of its neighbours end badly. A thumb spoils only one.
   const ends = outline.map((_, at) => [
     tail(around(outline, at - 1)),
