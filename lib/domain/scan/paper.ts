@@ -1,159 +1,114 @@
-import { clamp } from "./quad";
+import { barePaper, hasDarkGround, MARGIN, UNDER_LIT, type Channels } from "./barePaper";
+import { clamp, type Size } from "./quad";
 import { quantile, withoutInk, type Pixels, type Plane } from "./raster";
 
-/** The long side of the copy that `paperOf` expects. */
+/** The long side of the copy that `levelsOf` expects. */
 export const PAPER_SIZE = 300;
+/** From this share of the paper's lightness a pixel comes out white, grain and all. */
+const WHITE = 0.93;
+/** The same under a panel, which may be only a little darker than the paper. */
+const PANEL_WHITE = 0.98;
 
-/** Light changes by less than this share across two pixels. Print changes by more. */
-const GENTLE = 0.07;
-/** The deepest shadow, as a share of the lit paper, and the most that a shadow tints it. */
-const DEEPEST_SHADOW = 0.25;
-const MOST_TINT = 0.3;
-/** How far in from the edge a page's margin is sure to have begun, as a share of its long side. */
-const MARGIN = 0.035;
-
-type Channels = [red: Plane, green: Plane, blue: Plane];
-
-/** Visits the pixels reached from `start`, nearest first, stepping wherever `enter` agrees. */
-function flood(
-  start: number[],
-  { width, height }: Pixels,
-  enter: (to: number, from: number) => boolean,
-) {
-  const reached = [...start];
-  const isReached = new Uint8Array(width * height);
-  for (const at of start) isReached[at] = 1;
-  function step(to: number, from: number) {
-    if (isReached[to] !== 0 || !enter(to, from)) return;
-    isReached[to] = 1;
-    reached.push(to);
-  }
-  for (let head = 0; head < reached.length; head++) {
-    const at = reached[head]!;
-    if (at % width > 0) step(at - 1, at);
-    if (at % width < width - 1) step(at + 1, at);
-    step(at - width, at);
-    step(at + width, at);
-  }
-  return reached;
-}
-
-/** The pixels that show bare paper, lit or shaded, as against pictures and blocks of colour. */
-function barePaper(channels: Channels, page: Pixels): number[] {
-  const { width, height } = page;
-  const [red, green, blue] = channels;
-  const light = red.map((value, at) => 1 + value + green[at]! + blue[at]!);
-  const lit = quantile(light, 0.85);
-  const [litRed, litGreen, litBlue] = channels.map(
-    (plane) =>
-      quantile(
-        plane.filter((_, at) => light[at] === lit),
-        0.5,
-      ) / lit,
-  ) as [number, number, number];
-
-  function couldBePaper(at: number, mostTint = MOST_TINT): boolean {
-    const sum = light[at]!;
-    const tint =
-      Math.abs(red[at]! / sum - litRed) +
-      Math.abs(green[at]! / sum - litGreen) +
-      Math.abs(blue[at]! / sum - litBlue);
-    return sum > DEEPEST_SHADOW * lit && tint < mostTint * (1.25 - Math.min(1, sum / lit));
-  }
-  const isEven = (at: number) =>
-    channels.every((plane) => {
-      const here = plane[at]!;
-      const across = Math.abs((plane[at + 1] ?? here) - (plane[at - 1] ?? here));
-      const down = Math.abs((plane[at + width] ?? here) - (plane[at - width] ?? here));
-      return Math.max(across, down) <= GENTLE * here;
-    });
-
-  // A shadow with a hard edge cannot be entered from the lit paper, but it crosses the margin.
-  const margin = Math.round(MARGIN * Math.min(width, height));
-  const seeds = [];
-  for (let y = 0, at = 0; y < height; y++) {
-    for (let x = 0; x < width; x++, at++) {
-      const inMargin = Math.min(x, y, width - 1 - x, height - 1 - y) === margin;
-      if ((inMargin || light[at]! >= lit) && couldBePaper(at, MOST_TINT / 2) && isEven(at))
-        seeds.push(at);
+/** Carries the paper's colour in under what covers it, from the nearest paper in four directions. */
+function extend(plane: Plane, isPaper: Uint8Array, { width, height }: Size): Plane {
+  const weights = new Float32Array(plane.length).fill(1e-6);
+  const lit = quantile(plane, UNDER_LIT);
+  const sums = weights.map((weight) => weight * lit);
+  for (const { start, along, inward, length, depth } of rimsOf({ width, height })) {
+    for (let step = 0; step < length; step++) {
+      let [value, distance] = [0, Infinity];
+      for (let at = start + step * along, left = depth; left > 0; left--, at += inward) {
+        distance = isPaper[at] ? 0 : distance + 1;
+        if (distance === 0) value = plane[at]!;
+        // Lit paper counts most, since the dull part of a picture can pass for a shadow.
+        const weight = (value * value * value) / distance;
+        sums[at]! += weight * value;
+        weights[at]! += weight;
+      }
     }
   }
-  const even = flood(seeds, page, (to) => couldBePaper(to) && isEven(to));
-  // A shadow's edge is uphill from the paper in it. Print is never uphill from paper.
-  return flood(even, page, (to, from) => light[to]! >= light[from]! && couldBePaper(to));
+  return plane.map((value, at) => (isPaper[at] ? value : sums[at]! / weights[at]!));
 }
 
-/** Carries the paper's colour in under whatever covers it. */
-function extend(channels: Channels, paper: number[], page: Pixels) {
-  const { width } = page;
-  const isKnown = new Uint8Array(width * page.height);
-  for (const at of paper) isKnown[at] = 1;
-  const steps = [-width - 1, -width, -width + 1, -1, 1, width - 1, width, width + 1];
-  flood(paper, page, (at) => {
-    const known = steps.filter((step) => isKnown[at + step]);
-    for (const plane of channels) {
-      plane[at] = Math.round(
-        known.reduce((sum, step) => sum + plane[at + step]!, 0) / known.length,
-      );
-    }
-    isKnown[at] = 1;
-    return true;
-  });
-}
+const rimsOf = ({ width, height }: Size) => [
+  { start: 0, along: 1, inward: width, length: width, depth: height },
+  { start: (height - 1) * width, along: 1, inward: -width, length: width, depth: height },
+  { start: 0, along: width, inward: 1, length: height, depth: width },
+  { start: width - 1, along: width, inward: -1, length: height, depth: width },
+];
 
 /** Makes transparent the slivers of table that show beside a curled or torn edge. */
-function clearSlivers(paper: Uint8Array, { data, width, height }: Pixels) {
-  const deepest = Math.round(MARGIN * Math.max(width, height));
+function clearSlivers(paper: Uint8Array, { data, ...size }: Pixels) {
+  const deepest = Math.round(MARGIN * Math.max(size.width, size.height));
   const isDark = (at: number) =>
-    [0, 1, 2].some((channel) => data[4 * at + channel]! < 0.88 * paper[4 * at + channel]!);
-  const rims = [
-    { start: 0, along: 1, inward: width, length: width },
-    { start: (height - 1) * width, along: 1, inward: -width, length: width },
-    { start: 0, along: width, inward: 1, length: height },
-    { start: width - 1, along: width, inward: -1, length: height },
-  ];
-  for (const { start, along, inward, length } of rims) {
+    [0, 1, 2].some((channel) => data[4 * at + channel]! < 0.93 * paper[4 * at + channel]!);
+  for (const { start, along, inward, length } of rimsOf(size)) {
+    const pixel = (step: number, depth: number) => start + step * along + depth * inward;
     const heights = Int16Array.from({ length }, (_, step) => {
       let depth = 0;
-      while (depth < deepest && isDark(start + step * along + depth * inward)) depth++;
+      while (depth < deepest && isDark(pixel(step, depth))) depth++;
       return -depth;
     });
-    // Narrow marks at the edge are writing and deep ones are pictures, so both stay.
-    withoutInk(heights, { width: length, height: 1 }, 5).forEach((height, step) => {
-      if (height === -deepest) return;
-      // Two pixels more take the blurred fringe, and slivers too thin to show in this copy.
-      for (let depth = 0; depth <= 1 - height; depth++) {
-        paper[4 * (start + step * along + depth * inward) + 3] = 0;
+    // Narrow marks at the edge are writing.
+    const depths = withoutInk(heights, { width: length, height: 1 }, 5).map(Math.abs);
+    for (const way of [1, -1]) {
+      // A sliver grows slowly from nothing, where a band or a picture starts at once.
+      let isSliver = false;
+      for (let step = way > 0 ? 0 : length - 1; step in depths; step += way) {
+        const depth = depths[step]!;
+        isSliver =
+          depth < deepest && (depth <= 2 || (isSliver && depth <= depths[step - way]! + 2));
+        if (!isSliver) continue;
+        // Two pixels more take the blurred fringe, unless print comes that near.
+        const nearPrint = [-1, 0, 1].some((by) =>
+          [2, 3].some((on) => isDark(pixel(step + by, depth + on))),
+        );
+        for (let on = 0; on < depth + (nearPrint ? 0 : 2); on++) paper[4 * pixel(step, on) + 3] = 0;
       }
-    });
+    }
   }
+}
+
+/** The share of white that should come out black: more where all the ink is faint. */
+function blackOf({ data }: Pixels, white: Uint8Array): number {
+  const percents = new Int16Array(data.length / 4).map((_, at) =>
+    white[4 * at + 3] ? (100 * data[4 * at + 1]!) / (1 + white[4 * at + 1]!) : 100,
+  );
+  // Thin strokes are darker at full size than they look in the small copy.
+  return clamp(quantile(percents, 0.003) / 100 - 0.27, 0.05, 0.54);
 }
 
 /**
- * How a flat page would look with nothing on it, in the same light and shadows.
- * It is transparent where the page is not.
+ * How to even out a flat page. `white` is what should come out white at each point, in the page's
+ * light and shadows, and is transparent where the page is not. `firmness` darkens the ink.
  */
-export function paperOf(page: Pixels): Pixels {
+export function levelsOf(page: Pixels, keepsColour: boolean) {
   const { width, height } = page;
-  const channels = [0, 1, 2].map((channel) => {
-    const plane = new Int16Array(width * height).map((_, at) => page.data[4 * at + channel]!);
-    return withoutInk(plane, page, 2);
-  }) as Channels;
-  extend(channels, barePaper(channels, page), page);
-
+  const seen = [0, 1, 2].map((channel) =>
+    new Int16Array(width * height).map((_, at) => page.data[4 * at + channel]!),
+  ) as Channels;
   const data = new Uint8Array(page.data.length).fill(255);
-  channels.forEach((plane, channel) =>
-    plane.forEach((value, at) => (data[4 * at + channel] = value)),
-  );
-  clearSlivers(data, page);
-  return { width, height, data };
-}
+  const white = { width, height, data };
+  const channels = seen.map((plane) => withoutInk(plane, page, 2)) as Channels;
+  const { paper, panels } = barePaper(channels, page);
+  if (paper.length === 0 || hasDarkGround(seen, page)) {
+    // No paper shows how the light fell, so the page is only brightened, and at most twofold.
+    const lightest = Math.max(128, ...seen.map((plane) => quantile(plane, 0.999)));
+    for (let at = 0; at < data.length; at += 4) data.fill(lightest, at, at + 3);
+    return { white, black: 0, firmness: 0 };
+  }
 
-/** The share of the paper's lightness that should come out black: more where all the ink is faint. */
-export function blackOf(page: Pixels, paper: Pixels): number {
-  const percents = new Int16Array(page.width * page.height).map((_, at) =>
-    paper.data[4 * at + 3] ? (100 * page.data[4 * at + 1]!) / (1 + paper.data[4 * at + 1]!) : 100,
-  );
-  // Thin strokes are darker at full size than they look in the small copy.
-  return clamp(quantile(percents, 0.003) / 100 - 0.25, 0.05, 0.5);
+  const isPaper = new Uint8Array(width * height);
+  for (const at of paper) isPaper[at] = 1;
+  // No lamp tints paper this much. The colour is the sheet's own, and one channel gives the light.
+  const lit = channels.map((plane) => quantile(plane, UNDER_LIT));
+  const isColoured = keepsColour && Math.min(...lit) < 0.4 * Math.max(...lit);
+  channels.forEach((own, channel) => {
+    const plane = isColoured ? channels[lit.indexOf(Math.max(...lit))]! : own;
+    extend(plane, isPaper, page).forEach((value, at) => {
+      data[4 * at + channel] = value * (panels[at] ? PANEL_WHITE : WHITE);
+    });
+  });
+  clearSlivers(data, page);
+  return { white, black: blackOf(page, data), firmness: 1 };
 }

@@ -9,7 +9,7 @@ export interface Pixels extends Size {
 export type Plane = Int16Array;
 
 /** Gives each value the largest of its 3×3 neighbourhood. */
-function spread(plane: Plane, { width }: Size): Plane {
+export function spread(plane: Plane, { width }: Size): Plane {
   const across = plane.slice();
   for (let row = 0; row < plane.length; row += width) {
     for (let at = row + 1, end = row + width; at < end; at++) {

@@ -22,8 +22,9 @@ function darkroomOf(graphics: Graphics, made: Disposable[]) {
     return thing;
   }
 
-  function paint({ width, height }: Size, shader: SkShader): SkImage {
+  function paint({ width, height }: Size, shader: SkShader, ground = "transparent"): SkImage {
     const surface = own(Skia.Surface.Make(width, height));
+    surface.getCanvas().clear(Skia.Color(ground));
     const brush = own(Skia.Paint());
     brush.setShader(shader);
     surface.getCanvas().drawPaint(brush);
@@ -51,6 +52,8 @@ function darkroomOf(graphics: Graphics, made: Disposable[]) {
     encode: (image: SkImage) =>
       pictureOf(sizeOf(image), image.encodeToBase64(ImageFormat.JPEG, JPEG_QUALITY)),
     resize: (image: SkImage, size: Size) => paint(size, stretched(image, size)),
+    /** A JPEG has no transparent parts, and would show them as black. */
+    onWhite: (image: SkImage) => paint(sizeOf(image), stretched(image, sizeOf(image)), "white"),
     /** Draws an image through a 3×3 matrix. What it does not cover stays transparent. */
     warp: (image: SkImage, matrix: number[], size: Size) => paint(size, through(image, matrix)),
     /** Runs an SkSL program over images, each stretched to `size`. */

@@ -1,6 +1,6 @@
 import type { SkImage } from "@shopify/react-native-skia";
 import { findPage, SEARCH_SIZE } from "@/lib/domain/scan/findPage";
-import { blackOf, PAPER_SIZE, paperOf } from "@/lib/domain/scan/paper";
+import { levelsOf, PAPER_SIZE } from "@/lib/domain/scan/paper";
 import {
   flatSize,
   longSideOf,
@@ -17,22 +17,26 @@ const PAGE_SIZE = 2400;
 /** Past this, Skia's perspective skips pixels and breaks thin strokes, so the photo is shrunk first. */
 const MOST_SHRINKING = 1.5;
 
-export type Finish = "colour" | "blackAndWhite";
+export type Finish = "colour" | "blackAndWhite" | "original";
 
 /** Dividing by the bare paper takes out shadows and the lamp's tint. The rest firms up the ink. */
 const WHITEN = `
   uniform shader page;
   uniform shader paper;
   uniform float black;
+  uniform float firmness;
   uniform float blackAndWhite;
 
   half4 main(float2 at) {
     float4 seen = page.eval(at);
     float4 bare = paper.eval(at);
     float3 share = seen.rgb * bare.a / max(bare.rgb, 0.02) + (1 - seen.a);
-    float3 level = saturate((share - black) / (0.93 - black));
-    float3 grey = float3(smoothstep(0.45, 0.98, dot(level, float3(0.3, 0.59, 0.11))));
-    float3 colour = level * (0.3 + 0.7 * level);
+    float3 level = saturate((share - black) / (1 - black));
+    float light = dot(level, float3(0.3, 0.59, 0.11));
+    // The first step keeps black print apart from a dark ground.
+    float stark = 0.25 * smoothstep(0.05, 0.45, light) + 0.75 * smoothstep(0.55, 0.98, light);
+    float3 grey = float3(mix(light, stark, firmness));
+    float3 colour = mix(level, level * level, 0.7 * firmness);
     return half4(mix(float3(1), mix(colour, grey, blackAndWhite), bare.a), 1);
   }`;
 
@@ -59,7 +63,7 @@ export const findCorners = (room: Darkroom, photo: SkImage) =>
 export const findQuarterTurns = (room: Darkroom, photo: SkImage, corners: Quad) =>
   turnsToRead(room.toPixels(flatten(room, photo, corners, READING_SIZE)));
 
-/** The page between `corners`, flat and on an even white ground. */
+/** The page between `corners`, flat and, unless it is to stay as it is, evenly lit. */
 export function cleanPage(
   room: Darkroom,
   photo: SkImage,
@@ -68,9 +72,10 @@ export function cleanPage(
   longSide = PAGE_SIZE,
 ): SkImage {
   const page = flatten(room, photo, corners, longSide);
+  if (finish === "original") return room.onWhite(page);
   const size = sizeOf(page);
   const small = room.toPixels(room.resize(page, noLongerThan(size, PAPER_SIZE)));
-  const paper = paperOf(small);
-  const uniforms = [blackOf(small, paper), Number(finish === "blackAndWhite")];
-  return room.shade(WHITEN, uniforms, [page, room.fromPixels(paper)], size);
+  const { white, black, firmness } = levelsOf(small, finish === "colour");
+  const uniforms = [black, firmness, Number(finish === "blackAndWhite")];
+  return room.shade(WHITEN, uniforms, [page, room.fromPixels(white)], size);
 }

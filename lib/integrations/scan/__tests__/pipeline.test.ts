@@ -105,6 +105,8 @@ test("a corner outside the photo comes out white", () => {
   const photo = photoOfLetter({ fill: 1.15, noise: 2 });
   expect(photo.corners.flat().some((place) => place < 0 || place > 1)).toBe(true);
   expect(readLetter(cleaned(photo))).toEqual(CLEAN_LETTER);
+  const original = cleaned(photo, "original");
+  expect(WHOLE_FRAME.map((corner) => colourAt(original, ...corner))).toContain("white");
 });
 
 test.each([
