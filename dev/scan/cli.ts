@@ -24,7 +24,7 @@ function readPhoto(room: Darkroom, path: string): SkImage {
   const file = readFileSync(path);
   const photo = room.decode(file.toString("base64"));
   if (isCutShort(room, file, photo)) throw new Error("The file ends before the picture does.");
-  return photo;
+  return room.onWhite(photo);
 }
 
 function scanFile(room: Darkroom, path: string, page: string | undefined) {

@@ -1,5 +1,13 @@
 import { readFileSync } from "node:fs";
-import { CLEAN_LETTER, jpegOf, phoneJpegOf, photoOfLetter, readLetter } from "../support/photos";
+import {
+  CLEAN_LETTER,
+  jpegOf,
+  phoneJpegOf,
+  photoOfLetter,
+  pixelsOf,
+  readLetter,
+  transparentPngOfLetter,
+} from "../support/photos";
 import { expect, test } from "../support/preview";
 import { scenarioOf } from "../support/samples";
 
@@ -11,10 +19,10 @@ test.beforeEach(async ({ page, preview }) => {
   await page.waitForFunction(() => "SkiaViewApi" in window, null, { timeout: 90_000 });
 });
 
-async function choose(page, buffer) {
+async function choose(page, buffer, type = "jpeg") {
   const chooser = page.waitForEvent("filechooser");
   await page.getByRole("button", { name: "Choose from library" }).click();
-  await (await chooser).setFiles({ name: "photo.jpg", mimeType: "image/jpeg", buffer });
+  await (await chooser).setFiles({ name: `photo.${type}`, mimeType: `image/${type}`, buffer });
 }
 
 async function share(page, name) {
@@ -49,11 +57,7 @@ async function render(context, pdf) {
   );
 }
 
-test("acceptance check 9: with the network off, a photo becomes a PDF", async ({
-  page,
-  context,
-  preview,
-}) => {
+test("with the network off, a photo becomes a PDF", async ({ page, context, preview }) => {
   const requests = [];
   page.on("request", (request) => requests.push(request.url()));
   page.on("websocket", (socket) => requests.push(socket.url()));
@@ -102,4 +106,34 @@ test("no camera, a bad file, no page and a failed share each leave a way on", as
   await expect(page.getByRole("alert")).toContainText("Your scan is still here");
   await expect(page.getByLabel("The cleaned page")).toBeVisible();
   await preview.expectAccessible();
+});
+
+test("the transparent parts of a PNG come out white", async ({ page, preview }) => {
+  await choose(page, await transparentPngOfLetter(), "png");
+  await preview.press("Use the whole photo");
+  await preview.press("Clean up the page");
+  await page.getByRole("radio", { name: "Original" }).click();
+  const image = await share(page, "Share as image");
+  expect(readLetter(await pixelsOf(image))).toEqual(CLEAN_LETTER);
+});
+
+test("a scan is not discarded without a question until it has been shared", async ({
+  page,
+  preview,
+}) => {
+  const photo = await jpegOf(photoOfLetter().pixels);
+  await choose(page, photo);
+  await preview.press("Start again");
+  await preview.press("Keep it");
+  await preview.press("Back to Settings");
+  await preview.press("Stay");
+  await expect(page.getByLabel("Your photo")).toBeVisible();
+  await preview.press("Start again");
+  await preview.press("Discard this scan");
+
+  await choose(page, photo);
+  await preview.press("Clean up the page");
+  await share(page, "Share as PDF");
+  await preview.press("Back to Settings");
+  await expect(page.getByRole("heading", { name: "Settings" })).toBeVisible();
 });

@@ -1,6 +1,6 @@
 import { useState } from "react";
 import { explain } from "@/lib/errors";
-import { pickPhoto, takeIn } from "@/lib/integrations/scan/photos";
+import { pickPhoto, takeIn, type PhotoFile } from "@/lib/integrations/scan/photos";
 import { scanOf, withPreview, type Scan } from "./scan";
 
 export interface Progress {
@@ -21,6 +21,7 @@ const NOT_CLEANED = {
 /** One scan, from a photo to a cleaned page. It lives in memory and goes with the screen. */
 export function useScan() {
   const [scan, setScan] = useState<Scan | null>(null);
+  const [shared, markShared] = useState<Scan | null>(null);
   const [progress, setProgress] = useState<Progress | null>(null);
   const [problem, setProblem] = useState<typeof NOT_OPENED | null>(null);
 
@@ -35,10 +36,10 @@ export function useScan() {
     }
   }
 
-  async function open(uri: string | null) {
-    if (uri === null) return;
+  async function open(file: PhotoFile | null) {
+    if (!file) return;
     setProgress({ label: "Opening the photo", fraction: 0.2 });
-    const photo = await takeIn(uri);
+    const photo = await takeIn(file);
     setProgress({ label: "Finding the edges", fraction: 0.6 });
     setScan(await scanOf(photo));
   }
@@ -50,9 +51,12 @@ export function useScan() {
 
   return {
     scan,
+    /** The scan, as it now stands, exists nowhere else. */
+    isUnshared: scan !== null && scan !== shared,
+    markShared,
     progress,
     problem,
-    openTaken: (uri: string) => attempt(NOT_OPENED, () => open(uri)),
+    openTaken: (uri: string) => attempt(NOT_OPENED, () => open({ uri, isOpaque: true })),
     openFromLibrary: () => attempt(NOT_OPENED, async () => open(await pickPhoto())),
     clean: (wanted: Scan) => attempt(NOT_CLEANED, () => clean(wanted)),
     /** Changes the scan without any pixel work. Null starts again. */

@@ -15,6 +15,7 @@ import { useStage } from "./useStage";
 const FINISHES: { value: Finish; label: string }[] = [
   { value: "colour", label: "Colour" },
   { value: "blackAndWhite", label: "Black and white" },
+  { value: "original", label: "Original" },
 ];
 
 const WAYS = [
@@ -31,16 +32,18 @@ interface Props {
   page: Picture;
   onChange: (wanted: Scan) => void;
   onAdjust: () => void;
+  onShared: (scan: Scan) => void;
 }
 
-export function PageStep({ scan, page, onChange, onAdjust }: Props) {
+export function PageStep({ scan, page, onChange, onAdjust, onShared }: Props) {
   const borderColor = useColors().border;
   const stage = useStage();
   const scale = stage.scaleFor(page);
   const [asked, setAsked] = useState<Way>();
-  const sharing = useAction((way: Way) => {
+  const sharing = useAction(async (way: Way) => {
     setAsked(way);
-    return way.share(scan);
+    await way.share(scan);
+    onShared(scan);
   }, NOT_SHARED);
   return (
     <>

@@ -13,7 +13,9 @@ jest.mock("expo-file-system", () => ({
 }));
 jest.mock("expo-image-picker", () => ({ launchImageLibraryAsync: jest.fn() }));
 jest.mock("expo-print", () => ({ printToFileAsync: jest.fn() }));
+jest.mock("@shopify/react-native-skia", () => ({}));
 jest.mock("expo-image-manipulator", () => ({
+  SaveFormat: { JPEG: "jpeg", PNG: "png" },
   ImageManipulator: {
     manipulate(uri) {
       let size = mockCache.get(uri);
@@ -40,7 +42,7 @@ afterEach(() => expect([...mockCache.keys()]).toEqual([]));
 
 test("48 megapixels are shrunk, and no file stays", async () => {
   mockCache.set("photo.heic", { width: 6000, height: 8000 });
-  expect(await takeIn("photo.heic")).toEqual({
+  expect(await takeIn({ uri: "photo.heic", isOpaque: true })).toEqual({
     width: 2400,
     height: 3200,
     uri: "data:image/jpeg;base64,AAAA",
@@ -49,7 +51,7 @@ test("48 megapixels are shrunk, and no file stays", async () => {
 
 test("an unreadable file is removed too", async () => {
   mockCache.set("broken.jpg", null);
-  await expect(takeIn("broken.jpg")).rejects.toThrow("Could not load");
+  await expect(takeIn({ uri: "broken.jpg", isOpaque: true })).rejects.toThrow("Could not load");
 });
 
 test("200 megapixels are refused before they are decoded", async () => {
@@ -57,6 +59,19 @@ test("200 megapixels are refused before they are decoded", async () => {
   mockCache.set("huge.jpg", size);
   launchImageLibraryAsync.mockResolvedValue({ assets: [{ uri: "huge.jpg", ...size }] });
   await expect(pickPhoto()).rejects.toThrow("over 110 megapixels");
+});
+
+test.each([
+  ["image/jpeg", true],
+  ["image/heic", true],
+  ["image/png", false],
+  ["image/webp", false],
+  [undefined, false],
+])("a picked %s counts as opaque: %s", async (mimeType, isOpaque) => {
+  launchImageLibraryAsync.mockResolvedValue({
+    assets: [{ uri: "a", width: 9, height: 9, mimeType }],
+  });
+  expect(await pickPhoto()).toEqual({ uri: "a", isOpaque });
 });
 
 test("closing the library picks nothing", async () => {
