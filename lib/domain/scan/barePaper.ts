@@ -117,8 +117,6 @@ export function barePaper(channels: Channels, size: Size) {
   );
 
   function couldBePaper(at: number, mostTint = MOST_TINT): boolean {
-    // The outermost pixels are mixed with the table.
-    if (depthOf(at) === 0) return false;
     const sum = light[at]!;
     let tint = 0;
     for (let one = 0; one < 3; one++) tint += Math.abs(channels[one]![at]! / sum - litShares[one]!);
@@ -127,7 +125,8 @@ export function barePaper(channels: Channels, size: Size) {
 
   const margin = Math.round(MARGIN * Math.min(width, height));
   function depthOf(at: number): number {
-    const [x, y] = [at % width, Math.floor(at / width)];
+    const x = at % width;
+    const y = (at - x) / width;
     return Math.min(x, y, width - 1 - x, height - 1 - y);
   }
 
@@ -145,9 +144,11 @@ export function barePaper(channels: Channels, size: Size) {
   }
 
   const steps = stepsOf(channels, size);
-  const isOpen = (at: number) => steps[at] === 0 && couldBePaper(at);
+  // The outermost pixels are mixed with the table.
+  const mayBePaper = steps.map((_, at) => Number(depthOf(at) > 0 && couldBePaper(at)));
+  const isOpen = (at: number) => steps[at] === 0 && mayBePaper[at] === 1;
   const isTaken = new Uint8Array(light.length);
-  const [sure, printed]: [number[][], number[][]] = [[], []];
+  let [sure, printed]: [number[], number[]] = [[], []];
   for (let seed = 0; seed < light.length; seed++) {
     if (isTaken[seed] || !isOpen(seed)) continue;
     // An even patch is print if much of its rim steps sharply up to something lighter.
@@ -165,23 +166,29 @@ export function barePaper(channels: Channels, size: Size) {
     const isSurelyPaper = (at: number) =>
       (light[at]! >= lit || (depthOf(at) === margin && share > SMALLEST_SHADOW)) &&
       couldBePaper(at, MOST_TINT / 2);
-    if (up.length > 0.2 * rises.length && up.length ** 2 > patch.length / 2) printed.push(patch);
-    else if (patch.some(isSurelyPaper)) sure.push(patch);
+    const isPrint = up.length > 0.2 * rises.length && up.length ** 2 > patch.length / 2;
+    if (isPrint) printed = printed.concat(patch);
+    else if (patch.some(isSurelyPaper)) sure = sure.concat(patch);
   }
 
   // A panel goes on between rows of writing for as long as its colour does, and takes in its rim.
   let panels: Plane = new Int16Array(light.length);
   const origins = new Int32Array(light.length).map((_, at) => at);
   isTaken.fill(0);
-  for (const at of sure.flat()) isTaken[at] = 1;
-  flood(printed.flat(), width, isTaken, (to, from) => {
+  for (const at of sure) isTaken[at] = 1;
+  flood(printed, width, isTaken, (to, from) => {
     const origin = (origins[to] = origins[from]!);
     return channels.every((plane) => Math.abs(plane[to]! - plane[origin]!) < GRAIN);
   }).forEach((at) => (panels[at] = 1));
   for (let step = 0; step < 3; step++) panels = spread(panels, size);
   const grow = (start: number[], enter: (to: number, from: number) => boolean) =>
-    flood(start, width, Uint8Array.from(panels), (to, from) => enter(to, from) && couldBePaper(to));
-  const even = grow(sure.flat(), (to) => !(steps[to]! & STEEP));
+    flood(
+      start,
+      width,
+      mayBePaper.map((may, at) => panels[at]! | (1 - may)),
+      enter,
+    );
+  const even = grow(sure, (to) => !(steps[to]! & STEEP));
   // A shadow's edge is uphill from the paper in it. Print is never uphill from paper.
   return { paper: grow(even, (to, from) => light[to]! >= light[from]!), panels };
 }

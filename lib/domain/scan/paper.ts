@@ -8,6 +8,8 @@ export const PAPER_SIZE = 300;
 const WHITE = 0.93;
 /** The same under a panel, which may be only a little darker than the paper. */
 const PANEL_WHITE = 0.98;
+/** As a share of the page. */
+const LEAST_PAPER = 0.27;
 
 /** Carries the paper's colour in under what covers it, from the nearest paper in four directions. */
 function extend(plane: Plane, isPaper: Uint8Array, { width, height }: Size): Plane {
@@ -18,12 +20,13 @@ function extend(plane: Plane, isPaper: Uint8Array, { width, height }: Size): Pla
     for (let step = 0; step < length; step++) {
       let [value, distance] = [0, Infinity];
       for (let at = start + step * along, left = depth; left > 0; left--, at += inward) {
-        distance = isPaper[at] ? 0 : distance + 1;
-        if (distance === 0) value = plane[at]!;
-        // Lit paper counts most, since the dull part of a picture can pass for a shadow.
-        const weight = (value * value * value) / distance;
-        sums[at]! += weight * value;
-        weights[at]! += weight;
+        if (isPaper[at]) {
+          value = plane[at]!;
+          distance = 0;
+        } else {
+          weights[at]! += 1 / ++distance;
+          sums[at]! += value / distance;
+        }
       }
     }
   }
@@ -91,8 +94,8 @@ export function levelsOf(page: Pixels, keepsColour: boolean) {
   const white = { width, height, data };
   const channels = seen.map((plane) => withoutInk(plane, page, 2)) as Channels;
   const { paper, panels } = barePaper(channels, page);
-  if (paper.length === 0 || hasDarkGround(seen, page)) {
-    // No paper shows how the light fell, so the page is only brightened, and at most twofold.
+  if (paper.length < LEAST_PAPER * width * height || hasDarkGround(seen, page)) {
+    // Too little paper shows how the light fell, so the page is only brightened, at most twofold.
     const lightest = Math.max(128, ...seen.map((plane) => quantile(plane, 0.999)));
     for (let at = 0; at < data.length; at += 4) data.fill(lightest, at, at + 3);
     return { white, black: 0, firmness: 0 };

@@ -16,4 +16,4 @@ export const Note = ({ title, text }: { title: string; text: string | null | und
     </View>
   ) : null;
 
-const styles = StyleSheet.create({ note: { gap: 4 } });
+const styles = StyleSheet.create({ note: { gap: 6, marginTop: 6 } });
