@@ -18,6 +18,7 @@ test("each scan reaches the share sheet under its own name, in local time", asyn
   await shareAsPdf({});
   jest.advanceTimersByTime(3000);
   await shareAsImage({});
+  jest.advanceTimersByTime(200);
   await shareAsImage({});
 
   expect(printToFileAsync.mock.lastCall[0]).toMatchObject({ width: 595, height: 844 });
