@@ -11,8 +11,8 @@ import { sync } from "@/lib/sync/sync";
 import { openAsSqlCipher } from "./support/nativeSqlite";
 import { contentsOf, restoredPhone, serverInMemory } from "./support/sync";
 
-// Each release adds its files to test/fixtures and its number here. Older ones are never rewritten.
-const RELEASES = ["1.0.0"];
+// Each release adds its files with support/writeFixtures.ts. Older ones are never rewritten.
+const RELEASES = ["1.0.0", "1.1.0"];
 const KEY = "5a".repeat(32);
 /** Worked out at the time of export, so a later release may give other values in the same fields. */
 const DERIVED = ["baselines", "classifications", "publishedReferences", "targets"];
@@ -92,6 +92,12 @@ describe.each(RELEASES)("what release %s stored", (release) => {
     await rebuildDays(db);
     await sync(await phoneOf("owner", server, db));
     expect(await contentsOf(await restoredPhone(server))).toEqual(await contentsOf({ db }));
+  });
+
+  test("on the server restores whole", async () => {
+    const { documents, onPhone } = require(`./fixtures/server-copy-${release}.json`);
+    const { server } = serverInMemory(new Map(Object.entries(documents)));
+    expect(await contentsOf(await restoredPhone(server))).toMatchObject(onPhone);
   });
 
   test("shows the score that it showed then", async () => {

@@ -126,7 +126,7 @@ test("a damaged database says what is lost, and is restored from the account", a
   await preview.tab("Settings");
   await expectSynced(page);
   await preview.choose("Storage", "damaged");
-  await preview.tab("Body");
+  await preview.moveClock(1);
   await expectHeading(page, "The data on this phone cannot be read");
   await expect(page.getByText("Is lost")).toBeVisible();
   await preview.expectAccessible();
