@@ -16,7 +16,8 @@ async function suggestTime(tx: Tx, moment: Moment): Promise<number> {
   const usual = usualClock(wake, today);
   if (usual === null) return SUGGESTED.withoutSleep;
   const steps = Math.round((usual + SUGGESTED.afterWakingMin) / SUGGESTED.stepMin);
-  return (steps * SUGGESTED.stepMin) % (24 * 60);
+  // Waking from 18:00 on counts back from the next day's midnight.
+  return (steps * SUGGESTED.stepMin + 24 * 60) % (24 * 60);
 }
 
 export async function loadReminder(tx: Tx, moment: Moment, uid: string) {

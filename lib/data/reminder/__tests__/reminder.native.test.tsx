@@ -119,13 +119,16 @@ test.each([
   ["22:30", "07:00"],
   ["22:52", "07:20"],
   ["07:00", "15:30"],
+  ["10:40", "19:10"],
   ["15:45", "00:15"],
 ])("eight hours of sleep from %s suggest %s, despite one lie-in", async (bedtime, time) => {
   const nights = [...overDays(-12, -4, eightHoursFrom(bedtime)), eightHoursFrom("03:00")(-1)];
   const { load } = await importedAccount(nights);
   const reminder = await load(loadReminder, "ann");
   expect(reminder.time).toBe(time);
-  expect(reminder.minutes).toBeLessThan(24 * 60);
+  await startReminder("ann", reminder.minutes);
+  const [hour, minute] = time.split(":").map(Number);
+  expect([...system.scheduled.values()]).toMatchObject([{ trigger: { hour, minute } }]);
 });
 
 test.each([
