@@ -4,7 +4,7 @@ import { readCursors, saveCursor, saveFinishedRead, type Cursor } from "@/lib/db
 import type { Database } from "@/lib/db/database";
 import { recomputeDays } from "@/lib/db/recomputeDays";
 import { earliestDue } from "@/lib/db/skipped";
-import type { HealthSource } from "@/lib/integrations/health/HealthSource";
+import type { ChangePage, HealthSource } from "@/lib/integrations/health/HealthSource";
 import { inTime } from "@/lib/integrations/health/inTime";
 import { sumOf } from "@/lib/lists";
 import { DAY_MS } from "@/lib/time/days";
@@ -25,11 +25,9 @@ export interface Refresh {
 }
 
 /** What was read for one category, and where its cursor stands once that is saved. */
-export interface Batch {
+export interface Batch extends Pick<ChangePage, "readableFrom" | "oldestLeft"> {
   deliveries: Delivery[];
   cursor: Cursor;
-  hasDeleted?: boolean | undefined;
-  readableFrom?: number | undefined;
 }
 
 export const sizeOf = ({ deliveries }: Batch) => sumOf(deliveries, ({ added }) => added.length);
@@ -67,14 +65,14 @@ async function readChanges(refresh: Refresh, from: Cursor): Promise<Batch> {
   for (let batch: Batch = { deliveries: [], cursor: from }; ;) {
     const { cursor } = batch;
     const page = await inTime(refresh.source.changes(category, cursor.anchor));
-    const { added, deleted, anchor, rereadFrom, readableFrom, hasDeleted } = page;
+    const { added, deleted, anchor, more, rereadFrom, ...limits } = page;
     const unread =
       rereadFrom === undefined
         ? cursor.unread
         : { start: Math.min(rereadFrom, cursor.unread?.start ?? Infinity), end: DATES.end };
     const deliveries = [...batch.deliveries, { category, added, deleted }];
-    batch = { deliveries, cursor: { ...cursor, anchor, unread }, readableFrom, hasDeleted };
-    if (!page.more) return batch;
+    batch = { deliveries, cursor: { ...cursor, anchor, unread }, ...limits };
+    if (!more) return batch;
     if (sizeOf(batch) < MOST_HELD) continue;
     await saveBatches(refresh, [batch]);
     batch.deliveries = [];
@@ -88,10 +86,11 @@ export async function readSpan({ source, moment }: Refresh, batch: Batch, wanted
   const readable = (start: number) => Math.max(start, batch.readableFrom ?? -Infinity);
   const span = { start: readable(wanted.start), end: wanted.end };
   const added = span.start < span.end ? await inTime(source.read(category, span)) : [];
-  // A new phone and a hidden refusal both read empty, so an empty read proves nothing by itself.
+  // A new phone and a hidden refusal both read empty. So an empty read counts only after a
+  // deletion, and while the store still shows all the history that the deletion left.
   const isProof =
     added.length > 0 ||
-    (batch.hasDeleted && ((await inTime(source.oldest(category))) ?? Infinity) < span.start);
+    (batch.oldestLeft && batch.oldestLeft === (await inTime(source.oldest(category))));
 
   const rest = unread && { start: readable(unread.start), end: Math.min(unread.end, span.start) };
   const left = rest && rest.start < rest.end ? rest : null;

@@ -25,8 +25,8 @@ export interface ChangePage {
   rereadFrom?: number;
   /** Set when the store may hide history that it once showed: no read may start before this. */
   readableFrom?: number;
-  /** Set once the store has reported a deletion that only a reread can find. */
-  hasDeleted?: boolean;
+  /** Where history begins, once the store has reported a deletion that only a reread can find. */
+  oldestLeft?: number;
 }
 
 /** The platform's health store. A failure that the user can act on is thrown as a `PlainError`. */

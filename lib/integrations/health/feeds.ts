@@ -14,7 +14,7 @@ export interface FeedPage extends Pick<ChangePage, "added" | "deleted" | "more">
 
 /** One type of sample as a platform serves it. */
 export interface Feed {
-  oldest(): Promise<number | null>;
+  oldest(): Promise<{ start: number; id?: string } | undefined>;
   /** The store hides nothing that starts after this instant. */
   limit(): Promise<number>;
   /** Every sample that starts in the span, and perhaps others near it. */
@@ -31,8 +31,10 @@ interface Bookmark {
   oldest: number;
   /** The earliest that it ever began. */
   oldestEver: number;
+  /** Where it begins while none is hidden, and the sample that stands there. */
+  whole?: { start: number; id?: string };
   rereadAt: number;
-  rereadOwed: boolean;
+  rereadOwed?: boolean;
   hasDeleted?: boolean;
 }
 
@@ -41,14 +43,22 @@ const NEVER = Number.MAX_SAFE_INTEGER;
 
 async function firstBookmark(feed: Feed): Promise<Bookmark> {
   // In this order, access that is granted between the two calls shows as history that has grown.
-  const oldest = (await feed.oldest()) ?? NEVER;
-  return { token: await feed.token(), oldest, oldestEver: oldest, rereadAt: 0, rereadOwed: false };
+  const whole = (await feed.oldest()) ?? { start: NEVER };
+  const oldest = whole.start;
+  return { token: await feed.token(), oldest, oldestEver: oldest, whole, rereadAt: 0 };
 }
 
 async function changesSince(feed: Feed, last: Bookmark): Promise<ChangePage> {
   const { now } = currentMoment();
-  const oldest = (await feed.oldest()) ?? NEVER;
+  const first = (await feed.oldest()) ?? { start: NEVER };
+  const oldest = first.start;
   const { added, deleted, more, token, expired, unplaced } = await feed.changes(last.token);
+
+  // History that begins later than it did is hidden, unless the store names its first sample as
+  // deleted. Once some is hidden, a later deletion of that sample says nothing about the rest.
+  let whole = last.whole ?? { start: last.oldestEver };
+  if (oldest <= whole.start || deleted.some((id) => id === whole.id)) whole = first;
+  else if (!more) whole = { start: whole.start };
 
   // Some apps delete and rewrite their steps at every sync, so that costs one reread a day at most.
   const owed = last.rereadOwed || Boolean(unplaced);
@@ -58,16 +68,18 @@ async function changesSince(feed: Feed, last: Bookmark): Promise<ChangePage> {
     token,
     oldest,
     oldestEver: Math.min(oldest, last.oldestEver),
+    whole,
     rereadAt: reread ? now : last.rereadAt,
     rereadOwed: owed && !reread,
-    hasDeleted: owed || Boolean(last.hasDeleted),
+    // Release 1.0 noted only the reread that a deletion brought.
+    hasDeleted: owed || (last.hasDeleted ?? last.rereadAt > 0),
   };
 
   const page: ChangePage = { added, deleted, more, anchor: JSON.stringify(next) };
   if (reread) page.rereadFrom = next.oldestEver;
-  if (next.hasDeleted) page.hasDeleted = true;
+  if (next.hasDeleted) page.oldestLeft = oldest;
   // A night or an hour that lies across the limit comes in part, so the day after it is left alone.
-  if (oldest > last.oldestEver) page.readableFrom = Math.min(oldest, await feed.limit()) + DAY_MS;
+  if (oldest > whole.start) page.readableFrom = Math.min(oldest, await feed.limit()) + DAY_MS;
   return page;
 }
 
@@ -79,13 +91,13 @@ function joinPages(pages: readonly ChangePage[]): ChangePage {
   const rereads = pages.flatMap(({ rereadFrom }) => rereadFrom ?? []);
   const limits = pages.flatMap(({ readableFrom }) => readableFrom ?? []);
   return {
+    ...pages[0],
     added: pages.flatMap(({ added }) => added),
     deleted: pages.flatMap(({ deleted }) => deleted),
     anchor: pages.map(({ anchor }) => anchor).join("\n"),
     more: pages.some(({ more }) => more),
     ...(rereads.length > 0 && { rereadFrom: Math.min(...rereads) }),
     ...(limits.length > 0 && { readableFrom: Math.max(...limits) }),
-    ...(pages.some(({ hasDeleted }) => hasDeleted) && { hasDeleted: true }),
   };
 }
 
@@ -101,7 +113,8 @@ export function readingFrom(
   const fromEach = async <T>(category: Category, work: (feed: Feed, place: number) => Promise<T>) =>
     Promise.all((await feedsOf(category)).map(work));
   return {
-    oldest: async (category) => earliest(await fromEach(category, (feed) => feed.oldest())),
+    oldest: (category) =>
+      fromEach(category, async (feed) => (await feed.oldest())?.start ?? null).then(earliest),
     async read(category, span) {
       const near = await fromEach(category, (feed) => feed.around(span));
       return near.flat().filter(({ start }) => start >= span.start && start < span.end);

@@ -26,7 +26,7 @@ export function mergedFeed(raw: Feed, merge: Feed["around"]): Feed {
     async oldest() {
       const oldest = await raw.oldest();
       // An hour's total starts before its first sample does.
-      return oldest === null ? null : Math.max(oldest - HOUR_MS, BEFORE_WEARABLES);
+      return oldest && { ...oldest, start: Math.max(oldest.start - HOUR_MS, BEFORE_WEARABLES) };
     },
     async changes(token) {
       const page = await raw.changes(token);
@@ -36,7 +36,7 @@ export function mergedFeed(raw: Feed, merge: Feed["around"]): Feed {
       }
       // Both platforms name a deleted sample by its id alone.
       const unplaced = page.unplaced || page.deleted.length > 0;
-      return { ...page, added: added.flat(), deleted: [], unplaced };
+      return { ...page, added: added.flat(), unplaced };
     },
   };
 }

@@ -105,6 +105,26 @@ test.each(Object.keys(TENNIS))(
   },
 );
 
+test.each(Object.keys(TENNIS))("months of steps that were deleted in %s now go", async (name) => {
+  const { store, source, db, refresh, stored } = await phoneWith(name, ["steps"]);
+  const walks = overDays(-149, 0, (day) => sample("steps", 8000, at(day, "08:00"), 30));
+  store.put(walks);
+  await refresh();
+  const totals = await stored("steps");
+  store.remove(walks.slice(20, 100).map(({ externalId }) => externalId));
+  await refresh();
+  await db.transaction(async (tx) => {
+    await saveSamples(tx, totals);
+    await tx.sql.exec(
+      "update importCursors set anchor = json_remove(anchor, '$.hasDeleted', '$.whole')",
+    );
+  });
+
+  const opened = await openDatabase(await asFirstRelease(db), "owner");
+  await launch({ db: opened, health: source });
+  expect(await rows(opened, "select count(steps) from dailySummaries")).toEqual([[70]]);
+});
+
 test("the days come back although the store fails, and Retry clears the error", async () => {
   const account = await upgraded("Apple Health");
   trouble.fails = ["restingHr", "steps", "workout"];

@@ -183,6 +183,32 @@ describe.each(Object.keys(STORES))("%s", (name) => {
     expect(await stored("steps")).toHaveLength(20);
   });
 
+  test.each([1, 31, 100, 149])("the oldest %i days of steps go when deleted", async (days) => {
+    const { store, refresh, stored } = await phoneWith(name, ["steps"]);
+    const hours = ["00", "01", "03", "04", "05", "06", "07"];
+    const walks = overDays(-149, 0, (day) => hours.map((hour) => walk(day, 900, `${hour}:00`)));
+    store.put(walks);
+    await refresh();
+    const deleted = walks.splice(0, days * hours.length).reverse();
+    store.remove(deleted.map(({ externalId }) => externalId));
+    await refresh();
+    expect((await stored("steps")).map(({ start }) => start)).toEqual(
+      walks.map(({ start }) => start),
+    );
+  });
+
+  test("steps that are all deleted go once the store holds new ones", async () => {
+    const { store, refresh, stored } = await phoneWith(name, ["steps"]);
+    const walks = overDays(-99, -1, (day) => walk(day, 8000));
+    store.put(walks);
+    await refresh();
+    store.remove(walks.map(({ externalId }) => externalId));
+    await refresh();
+    store.put([walk(0, 60)]);
+    await refresh();
+    expect(values(await stored("steps"))).toEqual([60]);
+  });
+
   describe.each([
     ["6 hours", 0.25],
     ["10 days", 10],

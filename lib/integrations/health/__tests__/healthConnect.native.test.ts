@@ -262,6 +262,23 @@ describe.each([
     expect([(await stored("sleep")).length, (await stored("steps")).length]).toEqual([100, 100]);
   });
 
+  test("hidden steps stay, although an app deletes and rewrites today's", async () => {
+    const { store, refresh, stored } = await android(["steps"], { strictLimit });
+    const walks = overDays(-99, 0, (day) => walk(day));
+    store.put(walks);
+    await refresh();
+    store.granted.delete(HISTORY);
+    store.remove([walks.at(-1).externalId]);
+    store.put([walk(0)]);
+    await refresh();
+    expect(await stored("steps")).toHaveLength(100);
+
+    phone.now += DAY_MS;
+    store.remove([walks[0].externalId]);
+    await refresh();
+    expect(await stored("steps")).toHaveLength(100);
+  });
+
   test("a reread that was cut short removes nothing that has been hidden since", async () => {
     const { store, refresh, stored } = await android(["rhr", "steps"], { strictLimit });
     store.put(overDays(-99, 0, (day) => [pulse(day), walk(day)]));

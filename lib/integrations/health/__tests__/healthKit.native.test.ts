@@ -159,6 +159,19 @@ test("a new limit removes nothing that was read, and leaves its own hour whole",
   expect((await day(-2)).steps).toBe(1200);
 });
 
+test.each([{ limit: at(-9, "00:00") }, { refused: true }])(
+  "steps stay when %j hides them in the middle of a reread",
+  async (hiding) => {
+    const { store, refresh, stored } = await iPhone(["steps"]);
+    const walks = overDays(-149, 0, (day) => walk(day));
+    store.put(walks);
+    await refresh();
+    store.remove([walks.at(-1).externalId]);
+    await refresh({ onProgress: () => Object.assign(store, hiding) });
+    expect(await stored("steps")).toHaveLength(149);
+  },
+);
+
 test("a category whose request HealthKit cannot vouch for fails alone, and stays on", async () => {
   const { store, source, refresh, stored } = await iPhone(["rhr", "steadiness"]);
   store.put([pulse(0)]);

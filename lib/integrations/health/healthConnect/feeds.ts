@@ -48,7 +48,7 @@ const limit = async () => currentMoment().now - ALWAYS_READABLE_MS;
 function feedOf<Type extends RecordType>(
   type: Type,
   measure: (record: RecordResult<Type>) => Measure[],
-): Feed & { notBefore(): number; firstIn(span: Span): Promise<number | null> } {
+): Feed & { notBefore(): number; firstIn(span: Span): ReturnType<Feed["oldest"]> } {
   type Found = RecordResult<Type> & RawRecord;
   /** Set by `oldest`, which every refresh calls before it reads history. */
   let notBefore = 0;
@@ -58,16 +58,16 @@ function feedOf<Type extends RecordType>(
     return records.flatMap((record) => toSamples(record, measure(record), timeZone));
   }
 
-  async function firstIn({ start, end }: Span): Promise<number | null> {
+  async function firstIn({ start, end }: Span): ReturnType<Feed["oldest"]> {
     const options = { timeRangeFilter: between({ start, end }), ascendingOrder: true, pageSize: 1 };
     try {
       const { records } = await ask(() => readRecords(type, options));
-      const first = records[0] as { startTime?: string; time?: string } | undefined;
-      return first ? Date.parse(first.startTime ?? first.time!) : null;
+      const first = records[0] as (RawRecord & { startTime?: string; time?: string }) | undefined;
+      return first && { start: Date.parse(first.startTime ?? first.time!), id: idOf(first) };
     } catch (error) {
       if (!isUnreadable(error)) throw error;
       // The first record cannot be read, so its day is found by halving.
-      if (end - start <= DAY_MS) return start;
+      if (end - start <= DAY_MS) return { start };
       const middle = Math.floor((start + end) / 2);
       return (await firstIn({ start, end: middle })) ?? firstIn({ start: middle, end });
     }
@@ -137,7 +137,7 @@ function stepsFeed(installId: string): Feed {
     // Every empty hour comes back as a group of its own, so a long span is looked into first.
     const isLong = span.end - span.start > ONE_CALL_MS;
     const near = { start: Math.max(span.start - DAY_MS, raw.notBefore()), end: span.end + DAY_MS };
-    if (isLong && (await raw.firstIn(near)) === null) return [];
+    if (isLong && !(await raw.firstIn(near))) return [];
     return mergedSteps(installId, span, raw.notBefore());
   });
 }

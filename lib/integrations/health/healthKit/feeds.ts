@@ -76,8 +76,10 @@ function feedOf<Raw extends RawSample>(
 
   return {
     type,
-    oldest: async () =>
-      (await sorted({ limit: 1, ascending: true }))[0]?.startDate.getTime() ?? null,
+    async oldest() {
+      const [first] = await sorted({ limit: 1, ascending: true });
+      return first && { start: first.startDate.getTime(), id: first.uuid };
+    },
     limit: async () =>
       (await getEarliestAuthorizedSampleDates([type]))[type]?.getTime() ?? -Infinity,
     around: async (span) =>
@@ -163,17 +165,9 @@ async function mergedSteps(installId: string, span: Span) {
     )
     // A sample that lies across an edge brings a part of the hour beyond it.
     .filter(({ start }) => start >= hours.start && start < hours.end);
-  const counts = Array.from(
-    groupBy(counted, ({ start }) => hourOf(start)),
-    ([start, quarters]) => {
-      return {
-        start,
-        end: start + HOUR_MS,
-        value: sumOf(quarters, ({ value }) => value),
-        quarters,
-      };
-    },
-  );
+  const counts = [...groupBy(counted, ({ start }) => hourOf(start))].map(([start, quarters]) => {
+    return { start, end: start + HOUR_MS, value: sumOf(quarters, ({ value }) => value), quarters };
+  });
   return stepHours(installId, counts);
 }
 
