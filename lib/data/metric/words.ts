@@ -88,7 +88,7 @@ export function describeAbsence(standing: Standing) {
   if (state === "needsWatch")
     return { headline: "Needs a watch", advice: "A phone alone does not record this." };
   if (gap === "leftOut") return { headline: "Left out", advice: "This night does not count." };
-  if (gap === "unread" && today === null && !compared) {
+  if (gap === "unread" && state !== "notRecorded" && today === null && !compared) {
     const soFar = yesterdaySoFar !== null && formatUnderName(metric, yesterdaySoFar);
     return {
       headline: "Not read yet",
