@@ -24,6 +24,11 @@ export function DayScreen({ route }: ScreenProps<"Day">) {
         {({ today, card, score, brief, tiles, hasNight, leftOut }) => (
           <>
             <ReadinessCard card={card} onExplain={openScore} onOpenDay={openDay} />
+            {leftOut && brief.action && (
+              <Txt size="footnote" color="secondary">
+                This is the brief as you last saw it that day.
+              </Txt>
+            )}
             <BriefCard brief={brief} isPast={day < today} onOpen={openFact} />
             <MetricTiles tiles={tiles} onOpen={openTile} onHealthSettings={null} />
             {score.score !== null && <PartsCard {...score} onOpen={openMetric} />}

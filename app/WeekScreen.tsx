@@ -3,7 +3,7 @@ import { useAccount } from "@/lib/data/account/useAccount";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { useQuery } from "@/lib/data/useQuery";
 import { loadWeek, type WeekData } from "@/lib/data/week/loadWeek";
-import { aerobicAdvice, strengthAdvice } from "@/lib/data/week/words";
+import { aerobicAdvice, describeRest, strengthAdvice } from "@/lib/data/week/words";
 import type { Week } from "@/lib/domain/week/week";
 import { countOf, formatNumber } from "@/lib/format/numbers";
 import { calendar, type Day } from "@/lib/time/days";
@@ -16,6 +16,7 @@ import { Loaded, NothingYet } from "@/lib/ui/primitives/ScreenStates";
 import { Select } from "@/lib/ui/primitives/Select";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { layout } from "@/lib/ui/theme/layout";
+import { StepBars } from "@/lib/ui/today/StepBars";
 import { DaysCard } from "@/lib/ui/week/DaysCard";
 import { ProgressCard } from "@/lib/ui/week/ProgressCard";
 import { WeekStepper } from "@/lib/ui/week/WeekStepper";
@@ -51,60 +52,71 @@ function whatIsOff({ aerobic, strength }: Week): string | null {
   return aerobic.workoutsOnly ? "Exercise is off, so only recorded workouts are counted." : null;
 }
 
-function WeekCards(week: WeekData) {
-  const { aerobic, strength, plan, days, today, isOver, resting } = week;
-  const isPaused = !isOver && resting;
-  const isOpen = !isOver && !resting;
-  const routes = useRoutes();
-  const { health } = useAccount();
-  const off = whatIsOff(week);
-  const openPermissions = () => routes.navigate("Permissions", { from: "Week" });
-  if (week.needsWatch) {
-    return (
-      <>
-        {week.stepsADay !== null && (
-          <Card title="Steps">
-            <Figure figure={formatNumber(week.stepsADay)} unit="a day, on average" />
-          </Card>
-        )}
-        <NothingYet
-          title="Exercise needs a watch or recorded workouts"
-          message={`A phone counts steps, but not minutes of exercise. A walk or a session that any workout app saves to ${health.name} counts here.`}
-        />
-        {!isOver && <FirstDayCard {...week} />}
-      </>
-    );
-  }
+function Goals(week: WeekData) {
+  const { aerobic, strength, plan, today, isOver, underAge } = week;
   return (
     <>
-      {isPaused && (
-        <Banner
-          tone="neutral"
-          title="Resting"
-          message="There is no plan while you rest, and nothing to make up afterwards."
-        />
-      )}
-      {week.underAge && isOpen && (
+      {underAge && (
         <Banner
           tone="neutral"
           title="These targets are for adults"
           message="Under 18, more is advised: about an hour of activity a day."
         />
       )}
-      {aerobic && !isPaused && (
+      {aerobic && (
         <ProgressCard
           title="Aerobic"
           {...aerobic}
           format={(minutes) => countOf(minutes, "minute")}
-          advice={isOpen ? aerobicAdvice(week) : null}
+          advice={isOver ? null : aerobicAdvice(week)}
         />
       )}
-      {strength && !isPaused && (
+      {strength && (
         <ProgressCard
           title="Strength"
           {...strength}
           format={(sessions) => countOf(sessions, "session")}
-          advice={isOpen ? strengthAdvice(week) : null}
+          advice={isOver ? null : strengthAdvice(week)}
+        />
+      )}
+      {!isOver && plan.some((day) => day.strength || day.aerobicMin > 0) && (
+        <DaysCard
+          title={aerobic?.fits ? "The plan" : "What it would take"}
+          kind="plan"
+          days={plan}
+          today={today}
+        />
+      )}
+    </>
+  );
+}
+
+function WeekCards(week: WeekData) {
+  const { aerobic, days, today, isOver, resting, needsWatch, stepsADay } = week;
+  const routes = useRoutes();
+  const { health } = useAccount();
+  const off = whatIsOff(week);
+  const rested = days.some((day) => day.resting);
+  const openPermissions = () => routes.navigate("Permissions", { from: "Week" });
+  return (
+    <>
+      {rested && <Banner tone="neutral" {...describeRest(week, resting && !isOver)} />}
+      {!rested && !needsWatch && <Goals {...week} />}
+      {needsWatch && stepsADay !== null && (
+        <Card title="Steps">
+          <Figure figure={formatNumber(stepsADay)} unit="a day, on average" />
+          <StepBars
+            days={days}
+            usual={stepsADay}
+            today={today}
+            onOpen={(day) => routes.push("Day", { day, from: "Week" })}
+          />
+        </Card>
+      )}
+      {needsWatch && (
+        <NothingYet
+          title="Exercise needs a watch or recorded workouts"
+          message="A phone counts steps, but not minutes of exercise."
         />
       )}
       {off !== null && (
@@ -114,15 +126,7 @@ function WeekCards(week: WeekData) {
           action={{ label: "Open Permissions", onPress: openPermissions }}
         />
       )}
-      {isOpen && plan.some((day) => day.strength || day.aerobicMin > 0) && (
-        <DaysCard
-          title={aerobic?.fits ? "The plan" : "What it would take"}
-          kind="plan"
-          days={plan}
-          today={today}
-        />
-      )}
-      {aerobic && (
+      {aerobic && !needsWatch && (
         <DaysCard
           title={isOver ? "Day by day" : "So far"}
           kind="done"

@@ -33,6 +33,9 @@ test("resting starts and ends with one tap, and holds across a restart", async (
   await expect(card).not.toContainText("still ill");
   await preview.press("End resting");
   await expect(card).not.toContainText("Resting");
+  await preview.tab("Week");
+  await expect(page.getByText("there is nothing to make up")).toBeVisible();
+  await expect(page.getByTestId("week-plan")).toBeHidden();
 });
 
 test("a night is left out from the card or a past day, stays out, and can be put back", async ({

@@ -1,5 +1,6 @@
 import { whyNotRecorded } from "@/lib/data/metric/words";
 import type { Effort } from "@/lib/domain/advice/advice";
+import type { History } from "@/lib/domain/daily/history";
 import { metricOfPart, type MissingPart } from "@/lib/domain/readiness/missing";
 import {
   SHORT_SLEEP_MIN,
@@ -49,10 +50,12 @@ const CHANGE_CAUSE: Record<ScoreChange["because"], string> = {
   history: "earlier days were updated, which moved your usual",
 };
 
-export const describeChange = (change: ScoreChange | null, when: string) =>
-  change
-    ? [`Your score was ${change.from} ${when}. It changed because ${CHANGE_CAUSE[change.because]}.`]
-    : [];
+export function describeChange(change: ScoreChange | null, when: string, history: History) {
+  if (!change) return [];
+  const isLeftOut = history.nightsLeftOut.has(history.today) && change.because !== "permissions";
+  const cause = isLeftOut ? "you left the night out" : CHANGE_CAUSE[change.because];
+  return [`Your score was ${change.from} ${when}. It changed because ${cause}.`];
+}
 
 const RECORDED_BY: Record<PartName, string> = {
   hrv: "Wear a watch or ring that records HRV while you sleep.",
@@ -81,7 +84,7 @@ export function howToGet({ name, lack, daysNeeded }: MissingPart): string {
     case "unread":
       return "Your health data could not be read. The score comes once it can be.";
     case "leftOut":
-      return "You left this night out, so it has no sleep or HRV.";
+      return "A score needs the night’s sleep or HRV.";
     case "unusable":
     case "notShared":
       return whyNotRecorded(metric, lack);

@@ -22,7 +22,7 @@ export async function loadPastDay(tx: Tx, moment: Moment, day: Day) {
   const metrics = recordOf(METRICS, (metric) => standingOf(ended, metric));
   return {
     today,
-    card: pastCardOf(morning, shown.change),
+    card: pastCardOf(morning, shown.change, ended),
     score: scoreDetailOf(morning, today),
     tiles: tilesOf({ metrics }, day < today),
     // A drift is news of no one day.

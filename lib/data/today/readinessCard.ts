@@ -7,11 +7,13 @@ import {
   VERDICT_WORDS,
 } from "@/lib/data/readiness/words";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
-import type { Standing } from "@/lib/domain/baseline/standing";
+import { isPhoneOnly, standingOf, type Standing } from "@/lib/domain/baseline/standing";
 import type { Morning } from "@/lib/domain/brief/morning";
+import type { History } from "@/lib/domain/daily/history";
 import type { DayReport } from "@/lib/domain/readiness/report";
 import type { Readiness } from "@/lib/domain/readiness/score";
 import type { ScoreChange } from "@/lib/domain/readiness/shown";
+import { activityOn, type DayActivity } from "@/lib/domain/week/activity";
 import { WEEK_DAYS } from "@/lib/domain/week/week";
 import { CATEGORY_NAME, formatMetric } from "@/lib/format/metrics";
 import { formatNumber } from "@/lib/format/numbers";
@@ -31,17 +33,23 @@ export interface NoScoreFace {
   kind: "noScore";
   /** The most telling thing that is known, if anything is. */
   lead: { label: string; value: string; detail: string | null } | null;
+  title: string;
   wayToScore: string;
 }
 
 /** For someone without a watch. */
 export interface StepsFace {
   kind: "steps";
+  label: string;
   resting: boolean;
   figure: string;
   detail: string;
   usual: number;
-  days: { day: Day; value: number | null }[];
+  days: Pick<DayActivity, "day" | "steps" | "resting">[];
+  /** The day after the last bar. */
+  today: Day;
+  /** What a score would take. */
+  needs: string;
 }
 
 export interface ReadinessCardData {
@@ -73,17 +81,29 @@ function leadOf({ day: today, metrics }: DayReport): NoScoreFace["lead"] {
   };
 }
 
-function stepsFace({ compared, baseline, recent, recentUntil, gap }: Standing, resting: boolean) {
-  const week = recent.slice(-WEEK_DAYS);
+const leadsWithSteps = ({ history, report: { metrics } }: Morning) =>
+  isPhoneOnly(history) &&
+  (metrics.hrv.state === "needsWatch" || metrics.sleep.today === null) &&
+  ["ready", "noData"].includes(metrics.steps.state);
+
+function stepsFace(label: string, steps: Standing, history: History): StepsFace {
+  const { compared, baseline, recentUntil, gap } = steps;
+  const today = recentUntil + 1;
   const lacking = gap === "unread" ? "Not read yet" : "Nothing recorded";
   return {
     kind: "steps",
-    resting,
+    label,
+    resting: history.resting.has(history.today),
     figure: compared ? formatNumber(compared.value) : "–",
     detail: compared ? againstUsual("steps", compared.value, baseline)! : lacking,
     usual: baseline.usual!.median,
-    days: week.map((value, place) => ({ day: recentUntil - week.length + 1 + place, value })),
-  } satisfies StepsFace;
+    days: Array.from({ length: WEEK_DAYS }, (_, place) =>
+      activityOn(today - WEEK_DAYS + place, history),
+    ),
+    today,
+    // With these off, a watch could not be seen.
+    needs: history.categoriesOn.includes("hrv") ? "a watch" : "a watch, and access to its data",
+  };
 }
 
 const restTitle = ({ advice }: Morning) => (advice.resting ? "Resting" : "Rest today");
@@ -105,12 +125,13 @@ function faceOf(morning: Morning): ReadinessCardData["face"] {
   const { advice, report } = morning;
   const { metrics, wayToScore } = report;
   if (!wayToScore) return scoreFace(morning);
-  if (metrics.hrv.state === "needsWatch" && metrics.steps.state === "ready") {
-    return stepsFace(metrics.steps, advice.resting);
+  if (leadsWithSteps(morning)) {
+    return stepsFace("Steps yesterday", metrics.steps, morning.history);
   }
   const rest = { label: "Today’s advice", value: restTitle(morning), detail: null };
   const lead = advice.effort === "rest" ? rest : leadOf(report);
-  return { kind: "noScore", lead, wayToScore: howToGet(wayToScore) };
+  const title = `No readiness score${wayToScore.lack === "leftOut" ? "" : " yet"}`;
+  return { kind: "noScore", lead, title, wayToScore: howToGet(wayToScore) };
 }
 
 function notesOn({ parts, caveats, verdict }: Readiness, face: ReadinessCardData["face"]) {
@@ -134,20 +155,30 @@ export function readinessCardOf(morning: Morning, change: ScoreChange | null): R
   ] as const;
   return {
     face,
-    notes: [...notesOn(report.readiness, face), ...describeChange(change, "earlier today")],
+    notes: [
+      ...notesOn(report.readiness, face),
+      ...describeChange(change, "earlier today", history),
+    ],
     offers: offers.filter((offer) => offer !== false),
   };
 }
 
 /** A past day's card states its score, and gives no advice. */
-export function pastCardOf(morning: Morning, change: ScoreChange | null): ReadinessCardData {
+export function pastCardOf(
+  morning: Morning,
+  change: ScoreChange | null,
+  ended: History,
+): ReadinessCardData {
   const { readiness } = morning.report;
   const title = morning.advice.resting ? restTitle(morning) : VERDICT_WORDS[readiness.verdict];
   const graded = morning.advice.effort === "rest" && !morning.advice.resting;
-  const face = { ...scoreFace(morning), title, effort: graded ? EFFORT_WORDS.rest : null };
+  const face =
+    readiness.score === null && leadsWithSteps(morning)
+      ? stepsFace("Steps", standingOf(ended, "steps"), ended)
+      : { ...scoreFace(morning), title, effort: graded ? EFFORT_WORDS.rest : null };
   return {
     face,
-    notes: [...notesOn(readiness, face), ...describeChange(change, "at first")],
+    notes: [...notesOn(readiness, face), ...describeChange(change, "at first", ended)],
     offers: [],
   };
 }

@@ -3,7 +3,8 @@ import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
 import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
-import { absenceOf } from "@/lib/domain/baseline/standing";
+import { isPhoneOnly } from "@/lib/domain/baseline/standing";
+import { valuesBefore } from "@/lib/domain/daily/series";
 import { firstDayOfWeek, WEEK_DAYS, weekOf } from "@/lib/domain/week/week";
 import { ageOn, type Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
@@ -20,7 +21,8 @@ export async function loadWeek(tx: Tx, moment: Moment, day?: Day) {
     isOver: last < today,
     hasEarlier: history.firstDay < first,
     resting: history.resting.has(today),
-    needsWatch: absenceOf(history, "exercise") === "needsWatch",
+    needsWatch:
+      isPhoneOnly(history) && valuesBefore(history.aerobic, last + 1, 2 * WEEK_DAYS).length === 0,
     underAge: ageOn(today, birthDate) < ADULT_AGE,
   };
 }

@@ -35,3 +35,17 @@ export function strengthAdvice({ strength, days, today }: Week): string | null {
     ? `Planned for ${when}. That makes two days in a row, so work different muscles on each.`
     : `Planned for ${when}, which leaves time to rest in between.`;
 }
+
+/** What stands in the targets' place in a week with resting days. */
+export function describeRest({ aerobic }: Week, goesOn: boolean) {
+  const done = aerobic?.done ? ` You did ${countOf(aerobic.done, "aerobic minute")}.` : "";
+  return goesOn
+    ? {
+        title: "Resting",
+        message: "There is no plan while you rest, and nothing to make up afterwards.",
+      }
+    : {
+        title: "A week with rest",
+        message: `It has no target, and there is nothing to make up.${done}`,
+      };
+}

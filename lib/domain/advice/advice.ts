@@ -1,5 +1,6 @@
 import { ADULT_AGE, OLDER_AGE } from "@/lib/contracts/profile";
-import { baselineInUse, LONGEST_WINDOW } from "@/lib/domain/baseline/baseline";
+import { baselineInUse, LONGEST_WINDOW, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { daysRested } from "@/lib/domain/daily/choices";
 import type { History } from "@/lib/domain/daily/history";
 import { valuesBefore, type Series } from "@/lib/domain/daily/series";
 import { SLEEP_TARGET_MIN, type Readiness } from "@/lib/domain/readiness/score";
@@ -22,6 +23,8 @@ export interface Advice {
   resting: boolean;
   /** The user rested on one of the three days before. */
   restedLately: boolean;
+  /** So much of the last month was rest that the usual steps and exercise are a resting person's. */
+  usualIsOfRest: boolean;
   seeDoctor: boolean;
   /** Null without a score, unless the day calls for rest all the same. */
   effort: Effort | null;
@@ -59,7 +62,7 @@ export function adviceFor(history: History, readiness: Readiness, person: Person
   const circumstances = CIRCUMSTANCES.filter((name) => judges[name](today));
   const strain = strainOn(history, today);
   const resting = history.resting.has(today);
-  const restedLately = DAYS_BEFORE.some((back) => history.resting.has(today - back));
+  const restedLately = daysRested(history, today, DAYS_BEFORE.length) > 0;
   const wasStrained = (back: number) => strainOn(history, today - back).strained;
   const strainedBefore = wasStrained(1);
   const seeDoctor = strain.racing || (strain.strained && strainedBefore);
@@ -93,6 +96,7 @@ export function adviceFor(history: History, readiness: Readiness, person: Person
     strainedBefore,
     resting,
     restedLately,
+    usualIsOfRest: daysRested(history, today, USUAL_WINDOW) > USUAL_WINDOW / 3,
     seeDoctor,
     effort: effort(),
     ...sleepTimes(history),

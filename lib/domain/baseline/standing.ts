@@ -74,12 +74,15 @@ const wearsWatch = (history: History) =>
 const isSilent = ({ series, soFar, today }: History, metric: Metric) =>
   [...series[metric].values(), soFar[metric]].every((one) => lately(one, today).length === 0);
 
-export function absenceOf(history: History, metric: Metric): TileState | null {
+/** There are recent samples, and none that a watch would have given. */
+export const isPhoneOnly = (history: History) =>
+  hasSamples(history, history.categoriesOn) && !wearsWatch(history);
+
+function absenceOf(history: History, metric: Metric): TileState | null {
   const { today, firstDay, categoriesOn } = history;
   if (!categoriesOn.includes(metric)) return "grantAccess";
   if (!isSilent(history, metric)) return null;
-  const phoneOnly = hasSamples(history, categoriesOn) && !wearsWatch(history);
-  if (TRAITS[metric].needsWatch && phoneOnly) return "needsWatch";
+  if (TRAITS[metric].needsWatch && isPhoneOnly(history)) return "needsWatch";
   return firstDay <= today - SILENT_AFTER_DAYS ? "notRecorded" : null;
 }
 

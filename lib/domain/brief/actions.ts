@@ -1,10 +1,11 @@
 import { ADULT_AGE, OLDER_AGE } from "@/lib/contracts/profile";
 import type { Effort } from "@/lib/domain/advice/advice";
 import { BAND_Z, isPartNight } from "@/lib/domain/baseline/baseline";
+import { daysRested } from "@/lib/domain/daily/choices";
 import { SHORT_SLEEP_MIN } from "@/lib/domain/readiness/score";
-import type { Week } from "@/lib/domain/week/week";
+import { WEEK_DAYS, type Week } from "@/lib/domain/week/week";
 import { aerobicMinutes, clock, strengthDays } from "./facts";
-import { heartOff, isShortNight, isWorse, type Morning } from "./morning";
+import { heartOff, isWorse, type Morning } from "./morning";
 import { paragraph, say, type Runs } from "./runs";
 import { walking } from "./walking";
 
@@ -25,6 +26,9 @@ const after = ({ advice }: Morning, circumstance: "lessSleep" | "lateBedtime" | 
 const hasPartNight = ({ report }: Morning) =>
   isPartNight("sleep", report.metrics.sleep.today ?? Infinity);
 
+const lostSleep = (morning: Morning) =>
+  after(morning, "lessSleep") || (morning.report.metrics.sleep.today ?? Infinity) < SHORT_SLEEP_MIN;
+
 const heartIsOff = (morning: Morning) => heartOff(morning, BAND_Z).length > 0;
 
 function isDoneToday({ days, today }: Week): boolean {
@@ -32,15 +36,27 @@ function isDoneToday({ days, today }: Week): boolean {
   return strength || aerobicMin >= ONE_SESSION_MIN;
 }
 
+/** By the whole weeks that the rest has lasted. */
+const KEEP_RESTING = [
+  say`keep resting, and give it the time that it needs.`,
+  say`keep resting. There is no hurry, and nothing to make up afterwards.`,
+  say`keep resting. When you feel ready, end it here and start small.`,
+];
+
 function whileResting(morning: Morning): Runs {
-  const { advice, report } = morning;
+  const { advice, report, history } = morning;
+  const { compared } = report.metrics.steps;
   if (!advice.restedLately)
     return say`rest today. Nothing is expected of you until you are better.`;
   if (heartIsOff(morning)) return say`keep resting, and keep the day as quiet as you can.`;
-  if (isShortNight(report.metrics.sleep.today)) return say`keep resting, and nap if you need to.`;
-  return report.readiness.score! > (report.usualScore ?? Infinity)
-    ? say`rest for as long as you need. How you feel counts for more than a good score.`
-    : say`keep resting, and give it the time that it needs.`;
+  if (lostSleep(morning)) return say`keep resting, and nap if you need to.`;
+  if (report.readiness.score! > (report.usualScore ?? Infinity)) {
+    return say`rest for as long as you need. How you feel counts for more than a good score.`;
+  }
+  if (compared && compared.z > 0)
+    return say`keep resting, and go no further than feels comfortable.`;
+  const rested = daysRested(history, report.day, (KEEP_RESTING.length - 1) * WEEK_DAYS);
+  return KEEP_RESTING[Math.floor(rested / WEEK_DAYS)]!;
 }
 
 function rest(morning: Morning): Runs {
@@ -88,7 +104,7 @@ function normal(morning: Morning): Runs {
   if (morning.steadiness) return say`Train, with balance first: ${balance(morning)}`;
   if (isDoneToday(week))
     return say`Train again only if you feel like it. Today’s effort is counted.`;
-  if (advice.restedLately)
+  if (advice.restedLately || days.some(({ resting }) => resting))
     return say`Train, and ease back in: start with less than you used to do.`;
   if (after(morning, "bigDay"))
     return say`Train at a comfortable pace, after yesterday’s big effort.`;
@@ -122,7 +138,6 @@ function normal(morning: Morning): Runs {
 
 function byFeel(morning: Morning): Runs {
   if (morning.steadiness) return balance(morning);
-  if (morning.advice.restedLately) return say`ease back in, with a short walk.`;
   return after(morning, "bigDay") ? RECOVER : walking(morning);
 }
 
@@ -136,9 +151,8 @@ const BY_EFFORT: Record<Effort, (morning: Morning) => Runs> = {
 };
 
 function bedtime(morning: Morning): Runs | false {
-  const { advice, report, hour12 } = morning;
-  const isShort = (report.metrics.sleep.today ?? Infinity) < SHORT_SLEEP_MIN;
-  if (!isShort && !after(morning, "lessSleep") && !after(morning, "lateBedtime")) return false;
+  const { advice, hour12 } = morning;
+  if (!lostSleep(morning) && !after(morning, "lateBedtime")) return false;
   return advice.sleepBy === null
     ? say`Leave room for a full sleep when you can.`
     : say`Aim to be asleep by ${clock("target", advice.sleepBy, hour12, "score")}.`;

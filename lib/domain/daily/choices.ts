@@ -32,3 +32,7 @@ export function sayOf(choices: readonly Chosen[], today: Day): Say {
     nightsLeftOut: new Set(named("nightLeftOut").flatMap(({ day, isOn }) => (isOn ? day : []))),
   };
 }
+
+/** How many of the `count` days before a day the user rested on. */
+export const daysRested = ({ resting }: Say, day: Day, count: number) =>
+  [...resting].filter((rested) => rested < day && rested >= day - count).length;

@@ -1,6 +1,5 @@
 import { TARGET_FIGURES } from "@/lib/classifications/references";
-import { seriesOf, type History } from "@/lib/domain/daily/history";
-import { valuesBefore } from "@/lib/domain/daily/series";
+import type { History } from "@/lib/domain/daily/history";
 import { round } from "@/lib/format/numbers";
 import { largest, sumOf } from "@/lib/lists";
 import { calendar, type Day } from "@/lib/time/days";
@@ -97,7 +96,7 @@ export function weekOf(first: Day, today: Day, history: History): Week {
   const tries = [open, [today, ...later]].map((free) => spreadApart(strength.left, free, trained));
   const planned = countsStrength ? largest(tries, ({ length }) => length)! : [];
 
-  const steps = valuesBefore(seriesOf(history, "steps"), first + WEEK_DAYS, WEEK_DAYS);
+  const steps = days.flatMap((day) => day.steps ?? []);
 
   return {
     today,

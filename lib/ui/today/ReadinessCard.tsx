@@ -51,7 +51,7 @@ function Score({ score, title, effort, usualScore, onExplain }: ScoreFace & Acti
   );
 }
 
-const NoScore = ({ lead, wayToScore, onExplain }: NoScoreFace & Actions) => (
+const NoScore = ({ lead, title, wayToScore, onExplain }: NoScoreFace & Actions) => (
   <>
     {lead && (
       <>
@@ -64,7 +64,7 @@ const NoScore = ({ lead, wayToScore, onExplain }: NoScoreFace & Actions) => (
       </>
     )}
     <Touchable onPress={onExplain} style={styles.missing}>
-      <Txt size={lead ? "headline" : "subtitle"}>No readiness score yet</Txt>
+      <Txt size={lead ? "headline" : "subtitle"}>{title}</Txt>
       <Txt color="secondary">{wayToScore}</Txt>
       <Txt size="footnote" color="accent">
         What is missing ›
@@ -73,18 +73,26 @@ const NoScore = ({ lead, wayToScore, onExplain }: NoScoreFace & Actions) => (
   </>
 );
 
-const Steps = ({ resting, figure, detail, onOpenDay, ...week }: StepsFace & Actions) => (
+const Steps = ({
+  label,
+  needs,
+  resting,
+  figure,
+  detail,
+  onOpenDay,
+  ...week
+}: StepsFace & Actions) => (
   <>
     {resting && <Txt size="figure">Resting</Txt>}
     <View accessible>
-      <Note>Steps yesterday</Note>
+      <Note>{label}</Note>
       <View style={[layout.row, styles.figure]}>
         <Txt size={resting ? "subtitle" : "title"}>{figure}</Txt>
         <Note>{detail}</Note>
       </View>
     </View>
     <StepBars {...week} onOpen={onOpenDay} />
-    <Note>No readiness score: that needs a watch.</Note>
+    <Note>No readiness score: that needs {needs}.</Note>
   </>
 );
 

@@ -10,24 +10,36 @@ import { useColors } from "@/lib/ui/theme/colors";
 
 const HEIGHT = 72;
 
-interface Props extends Pick<StepsFace, "days" | "usual"> {
+interface Props extends Pick<StepsFace, "days" | "usual" | "today"> {
   onOpen: (day: Day) => void;
 }
 
 /** A week of steps under a dashed line at the usual. Each bar opens its day. */
-export function StepBars({ days, usual, onOpen }: Props) {
+export function StepBars({ days, usual, today, onOpen }: Props) {
   const colors = useColors();
-  const perStep = HEIGHT / Math.max(1, usual, ...days.map(({ value }) => value ?? 0));
+  const perStep = HEIGHT / Math.max(1, usual, ...days.map(({ steps }) => steps ?? 0));
   const usualY = Math.max(1, HEIGHT - usual * perStep);
   return (
     <View style={styles.week}>
-      {days.map(({ day, value }, place) => {
-        const fill = value === null ? "track" : place === days.length - 1 ? "accent" : "accentFill";
-        const bar = { height: (value ?? 0) * perStep, backgroundColor: colors[fill] };
+      {days.map(({ day, steps: value, resting }) => {
+        const fill =
+          value === null
+            ? "track"
+            : resting
+              ? "faint"
+              : day === today - 1
+                ? "accent"
+                : "accentFill";
+        const bar = {
+          height: (value ?? 0) * perStep,
+          backgroundColor: colors[fill],
+          opacity: day === today - 1 ? 1 : 0.8,
+        };
         return (
           <Touchable
             key={day}
-            aria-label={`${formatLongDay(day)}, ${value === null ? "no steps recorded" : countOf(value, "step")}`}
+            aria-label={`${formatLongDay(day)}, ${value === null ? "no steps recorded" : countOf(value, "step")}${resting ? ", resting" : ""}`}
+            disabled={day >= today}
             onPress={() => onOpen(day)}
             style={styles.day}
           >

@@ -146,6 +146,21 @@ test("without a watch the brief is about steps, and never asks for one", () => {
   expect(source).toBe("paluch-2022");
 });
 
+test("a long rest does not make an ordinary day of steps a feat", () => {
+  const usual = (ago) => ({ steps: (ago > 5 && ago < 27 ? 1500 : 9000) + 100 * (ago % 5) });
+  const { changed, action } = brief([], { usual, days: 130, resting: [26, 6] });
+  expect(changed).toBe("You walked 9,100 steps yesterday.");
+  expect(action).toContain("build back up");
+});
+
+test.each([
+  [6170, /near your usual/],
+  [4800, /start back towards|errand/],
+  [6, /^Only 6 steps were counted.*carry your phone/s],
+])("a phone that counted %i steps, against a usual 6,200", (steps, text) => {
+  expect(brief([{}, { steps }], { usual: phoneOnly }).text).toMatch(text);
+});
+
 describe("on any morning", () => {
   const SEEDS = Array.from({ length: 700 }, (_, seed) => seed);
   const mornings = SEEDS.map((seed) => randomMorning(seed));

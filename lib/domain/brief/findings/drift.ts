@@ -1,6 +1,8 @@
 import type { Metric } from "@/lib/contracts/health";
 import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { daysRested } from "@/lib/domain/daily/choices";
 import { DRIFT_WINDOW, driftOf } from "@/lib/domain/trends/drift";
+import { WEEK_DAYS } from "@/lib/domain/week/week";
 import { TRAITS } from "@/lib/metricTraits";
 import { amount, count } from "../facts";
 import type { Morning } from "../morning";
@@ -30,9 +32,10 @@ const REASON: Record<Metric, (better: boolean, morning: Morning) => Reason> = {
 /** On a quiet morning, a slow change that the usual has followed. */
 export const drift = finding({
   find({ history, driftsTold, advice }, { quiet }) {
+    const hasRested =
+      advice.effort === "rest" || daysRested(history, history.today, DRIFT_WINDOW) >= WEEK_DAYS;
     for (const metric of quiet ? (Object.keys(REASON) as Metric[]) : []) {
-      if (driftsTold.includes(metric) || (TRAITS[metric].grows && advice.effort === "rest"))
-        continue;
+      if (driftsTold.includes(metric) || (TRAITS[metric].grows && hasRested)) continue;
       const { difference } = driftOf(history, metric);
       if (difference !== null) return { metric, difference };
     }

@@ -15,7 +15,10 @@ export const lastWeek = finding({
     const wasRead = !history.unread.includes("exercise") && !history.unread.includes("workouts");
     const isKnown = history.firstDay <= first && past.some(({ day }) => history.aerobic.has(day));
     const rested = past.some(({ resting }) => resting);
-    return aerobic && wasRead && isKnown && { ...aerobic, lifted: strength?.done ?? 0, rested };
+    const isWorthTelling = isKnown && (!rested || !!aerobic?.done);
+    return (
+      aerobic && wasRead && isWorthTelling && { ...aerobic, lifted: strength?.done ?? 0, rested }
+    );
   },
   topics: () => [],
   sentences({ done, left, target, lifted, rested }, { person }) {

@@ -8,6 +8,7 @@ import type { Found } from "./finding";
 import { lastWeek } from "./lastWeek";
 import { lastWeekOnFoot } from "./lastWeekOnFoot";
 import { lean } from "./lean";
+import { leftBehind } from "./leftBehind";
 import { lift } from "./lift";
 import { lightNight } from "./lightNight";
 import { noNight } from "./noNight";
@@ -36,10 +37,14 @@ const RANKED = [
   blip,
   offUsual(({ metric }) => !TRAITS[metric].grows),
   lift,
-  // On a day to rest, moving less is no news, and moving more earns no praise.
+  leftBehind,
+  // Around a rest, moving less is no news, and moving more earns no praise.
   offUsual(
     ({ compared }, { advice }, { quiet }) =>
-      advice.effort !== "rest" && !advice.restedLately && (quiet || compared!.mark === "shift"),
+      advice.effort !== "rest" &&
+      !advice.restedLately &&
+      !advice.usualIsOfRest &&
+      (quiet || compared!.mark === "shift"),
   ),
   drift,
   lean("better"),

@@ -17,13 +17,14 @@ export const value = finding({
     return known.every((one) => untold.includes(one)) && known[0];
   },
   topics: () => [...METRICS],
-  sentences(standing) {
+  sentences(standing, { advice }) {
     const { metric, compared, daysNeeded, recent } = standing;
     const { told, beside, usual, yourUsual, side, difference } = phrasesFor(standing);
     if (!compared) {
       const needed = count(metric, "needed", daysNeeded, `more ${TRAITS[metric].period}`);
       return [say`${told}. Evenkeel needs ${needed} to learn your usual.`];
     }
+    if (TRAITS[metric].grows && (advice.resting || advice.usualIsOfRest)) return [say`${told}.`];
     if (recent.slice(0, -1).every((other) => other !== null && other < compared.value)) {
       return [
         say`${told}, ${beside}. That is your most in ${count(metric, "window", recent.length)}.`,
@@ -36,6 +37,6 @@ export const value = finding({
   },
   reason: (standing, morning) =>
     TRAITS[standing.metric].grows && morning.advice.effort === "rest"
-      ? cite("evenkeel")`There is no target while you rest, so a slow day is as it should be.`
+      ? cite("evenkeel")`There is no step target while you rest.`
       : aboutValue(standing, morning),
 });
