@@ -39,7 +39,7 @@ export function writeBrief(morning: Morning, answerTo: (findings: string) => str
           : { circumstance: source.circumstance, metric: source.metric },
     },
   };
-  return { ...runs, source, verified: row.verified, morning, accounts, row };
+  return { ...runs, source, verified: row.verified, morning, accounts, answer, row };
 }
 
 export type Brief = ReturnType<typeof writeBrief>;

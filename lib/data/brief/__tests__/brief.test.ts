@@ -5,6 +5,7 @@ import { onboard } from "@/dev/people/onboard";
 import { lookAtToday } from "@/dev/replay/brief";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import { loadToday } from "@/lib/data/today/loadToday";
+import { rememberShown } from "@/lib/data/today/rememberShown";
 import { savePermission } from "@/lib/db/permissions";
 import { briefs } from "@/lib/db/schema/briefs";
 import {
@@ -139,4 +140,16 @@ test("an answer does not bring back a brief that was deleted meanwhile", async (
   });
   await askModel(db, model, await look());
   expect(await stored()).toEqual([]);
+});
+
+test("a load made while the model was thinking does not undo its words", async () => {
+  let meanwhile;
+  await openToday(
+    modelThat(async () => {
+      meanwhile = await db.transaction((tx) => loadToday(tx, moment));
+      return TRUE_TEXT;
+    }),
+  );
+  await rememberShown(db, meanwhile);
+  expect(await stored()).toMatchObject([{ verified: true }]);
 });
