@@ -80,6 +80,14 @@ test.each(
     ["Your HRV is lower with less sleep."],
     ["When your sleep is short, your HRV is low."],
     ["Low HRV is normal."],
+    ["Your HRV is low: up your exercise a lot.", "late"],
+    ["Your HRV was 50 ms, more exercise.", "late"],
+    ["You slept 6 h 30 min, and you slipped and fell during the night."],
+    ["Your HRV dropped less than usual."],
+    // Words that point at something other than what they are checked against
+    ["Your HRV was 44 ms. Both are within your usual range, and you walked 8,000 steps."],
+    ["That is normal for you, and your steps are steady."],
+    ["You walked 8,000 steps, and all is normal for you."],
     // Forms that the check does not read
     ["You slept six and a half hours."],
     ["Your HRV fell by 12%."],

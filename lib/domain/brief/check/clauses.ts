@@ -38,7 +38,7 @@ const topicsIn = (words: Token[]) => named(words, ({ topics }) => topics);
 
 function clausesOfSentence(sentence: Token[], before: Clause | undefined): Clause[] | null {
   if (!sentence.some(({ kind }) => kind && "VSmMeu".includes(kind))) return null;
-  if (couldBeAnOrder(sentence)) return null;
+  if (couldBeAnOrder(sentence) || kindsOf(sentence.slice(-2)) === ",,") return null;
   // "Usual: 50" and "For 3 nights, it…" are each one clause.
   const joins = ({ text }: Token, place: number) =>
     text === ":"
@@ -55,7 +55,8 @@ function clausesOfSentence(sentence: Token[], before: Clause | undefined): Claus
   const carried = goesOn ? before : undefined;
 
   const clauses: Clause[] = [];
-  let topics = carried?.topics ?? topicsIn(sentence)[0];
+  // Only an opening such as "At 44 ms," may speak of a topic that is named later.
+  let topics = carried?.topics ?? (/[VSm]/.test(kindsOf(parts[0]!)) ? [] : topicsIn(sentence)[0]);
   let when = carried?.when;
   /** Topics that have been named, and of which nothing has been said yet. */
   let waiting: Topic[] = [];
@@ -67,8 +68,25 @@ function clausesOfSentence(sentence: Token[], before: Clause | undefined): Claus
       if (waiting.length === 0 && String(own[0]) !== String(topics)) when = sentence[0]!.when;
       topics = waiting = [...waiting, ...own[0]];
     } else if (words.some(({ text }) => text === "both" || text === "all")) {
-      topics = topicsIn(sentence).flat();
+      topics = [...new Set(topicsIn(sentence.slice(0, sentence.indexOf(words[0]!))).flat())];
+      if (topics.length < 2) return null;
     }
+    // "You fell" and "up your steps" speak of the person, and not of a measure.
+    const said = words.map(({ text }) => text).join(" ");
+    if (/^(up|lower) your/.test(said) || (!own[0] && /^you (?!\w+ly)/.test(said))) return null;
+    // So does a bare "more exercise".
+    if (
+      own[0] &&
+      /^[FL]?c/.test(
+        kindsOf(
+          words.slice(
+            0,
+            words.findIndex((word) => word.topics),
+          ),
+        ),
+      )
+    )
+      return null;
     when = whens[0] ?? when;
     const claims = words.filter(({ kind }) => kind !== "");
     if (claims.length === 0 && (own[0] || (whens[0] && words === parts[0]))) continue;

@@ -34,7 +34,8 @@ const PHRASES = [
   "L?B",
 ];
 
-const REPORT = new RegExp(`^(?:${PHRASES.join("|")})*$`);
+/** "Dropped less than usual" would compare two drops. */
+const REPORT = new RegExp(`^(?!.*m[FL]?c)(?:${PHRASES.join("|")})*$`);
 
 /** "Your usual is 50 ms", "it is usually 50". */
 export const NAMES_USUAL = /^(?:UV|uV?|Vu)E?1$/;

@@ -26,7 +26,7 @@ function topic(name: Topic, nouns: string, verbs?: string) {
 }
 
 topic("hrv", "hrv, heart rate variability");
-topic("rhr", "resting heart rate, heart rate, resting hr, resting pulse, rhr");
+topic("rhr", "resting heart rate, resting hr, resting pulse, rhr");
 topic(
   "sleep",
   "sleep, of sleep, asleep, sleep time, sleep duration, time asleep, your night",
@@ -51,7 +51,7 @@ list("h", "short night", { topics: ["sleep"], side: -1 });
 list("c", "shorter night", { topics: ["sleep"], side: -1 });
 list("c", "later night", { topics: ["bedtime"], side: 1, fits: ["bedtime"] });
 
-list("", "today, today's, this morning, this morning's, now, currently", { when: "today" });
+list("", "today, today's, this morning, this morning's", { when: "today" });
 list("", "last night, last night's, for last night, overnight, during the night", {
   when: "today",
 });
@@ -136,5 +136,5 @@ list("B", "blip, one off");
 list(",", "and, but, while, whereas, which, though, although, yet, meanwhile");
 list(
   "",
-  "you, your, its, it, that, this, the, a, an, also, both, all, total, in total, personal, reading, level, amount, daily",
+  "you, your, its, it, that, this, the, a, an, also, both, all, total, in total, personal, reading, level, amount",
 );
