@@ -31,7 +31,7 @@ export function ScoreScreen({ navigation, route: { params } }: ScreenProps<"Scor
               />
             )}
             {detail.advice.length > 0 && (
-              <Card title="Behind today’s advice">
+              <Card title="Behind the advice">
                 {detail.advice.map((line) => (
                   <Txt key={line}>{line}</Txt>
                 ))}

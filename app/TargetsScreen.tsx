@@ -73,19 +73,22 @@ function WeightInUse(current: CurrentWeight) {
   );
 }
 
-function TargetCards(targets: Targets) {
+function TargetCards({ first, ...targets }: Targets & { first: string | undefined }) {
   const caution = ageCaution(targets);
+  const cards = (onTop: boolean) =>
+    [...explainFood(targets), ...explainHabits(targets)]
+      .filter(({ name }) => (name === first) === onTop)
+      .map((target) => <TargetCard key={target.name} {...target} />);
   return (
     <>
+      {cards(true)}
       {caution ? (
         <Banner tone="neutral" title="These targets are for adults" message={caution} />
       ) : (
         <WeightInUse {...targets.current} />
       )}
       <Choices {...targets.profile} />
-      {[...explainFood(targets), ...explainHabits(targets)].map((target) => (
-        <TargetCard key={target.name} {...target} />
-      ))}
+      {cards(false)}
     </>
   );
 }
@@ -94,7 +97,9 @@ export function TargetsScreen({ route }: ScreenProps<"Targets">) {
   const query = useQuery(loadTargets);
   return (
     <Screen title="Targets" back={route.params.from}>
-      <Loaded query={query}>{(targets) => <TargetCards {...targets} />}</Loaded>
+      <Loaded query={query}>
+        {(targets) => <TargetCards {...targets} first={route.params.first} />}
+      </Loaded>
     </Screen>
   );
 }

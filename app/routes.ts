@@ -20,7 +20,8 @@ export type Routes = {
   Metric: From & { metric: Metric; day?: Day; range?: WindowDays };
   Day: From & { day: Day };
   Trends: undefined;
-  Targets: From;
+  /** `first` names a target to stand at the top. */
+  Targets: From & { first?: string };
   WeighIn: undefined;
   PairScale: From;
   Profile: undefined;

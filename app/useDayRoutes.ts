@@ -23,7 +23,7 @@ export function useDayRoutes(day: Day, from: string) {
         case "score":
           return openScore();
         case "targets":
-          return routes.push("Targets", { from });
+          return routes.push("Targets", { from, first: "Sleep" });
         case "trends":
           return routes.navigate("Trends");
         case "week":

@@ -25,12 +25,15 @@ function whyEffort({ effort, resting, seeDoctor, strain }: Advice): string | nul
 }
 
 /** How the day's effort and the time to be asleep by came about. */
-export function explainAdvice(advice: Advice, hour12: boolean): string[] {
+export function explainAdvice(advice: Advice, hour12: boolean, isPast: boolean): string[] {
   const { sleepBy, usualWake, usualBedtime } = advice;
   const time = (minutes: number | null) => formatClock(minutes!, hour12);
   const bedtime =
     sleepBy === null
       ? null
       : `After a late or short night, be asleep by ${time(sleepBy)}. That aims at ${formatDuration(SLEEP_TARGET_MIN)} before your usual waking at ${time(usualWake)}, and stays near your usual bedtime of ${time(usualBedtime)}.`;
-  return [whyEffort(advice), bedtime].filter((line) => line !== null);
+  const late = advice.circumstances.includes("lateBedtime")
+    ? `You fell asleep at ${time(advice.bedtime)}, ${formatDuration(Math.floor(advice.bedtime!) - Math.floor(usualBedtime!))} after your usual ${time(usualBedtime)}.`
+    : null;
+  return (isPast ? [late] : [whyEffort(advice), late, bedtime]).filter((line) => line !== null);
 }

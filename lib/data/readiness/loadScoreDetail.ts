@@ -42,10 +42,11 @@ function describePart(name: RecoveryMetric, { measured, against }: Part, latest:
 function describeScale(name: PartName, { against }: Part): string {
   if (name === "stages") return "Its share of the night is its share of the points.";
   if (!against)
-    return `Points grow with each minute, to all at ${formatDuration(SLEEP_TARGET_MIN)}.`;
+    return `Full points at ${formatDuration(SLEEP_TARGET_MIN)}, and fewer in proportion.`;
   const at = (spreads: number) => against.median + spreads * against.spread * TRAITS[name].better;
-  const none = at(-2) > 0 ? ` from none at ${formatBare(name, at(-2))}` : ",";
-  return `Points grow${none} to all at ${formatMetric(name, at(1))}.`;
+  const [better, worse] = TRAITS[name].better > 0 ? ["higher", "lower"] : ["lower", "higher"];
+  const none = at(-2) > 0 ? `, none at ${formatBare(name, at(-2))} or ${worse}` : "";
+  return `Full points at ${formatMetric(name, at(1))} or ${better}${none}.`;
 }
 
 /** The "Why this score" screen. */
@@ -67,7 +68,7 @@ export function scoreDetailOf({ report, history, advice, hour12 }: Morning, toda
   return {
     day,
     today,
-    advice: day < today ? [] : explainAdvice(advice, hour12),
+    advice: explainAdvice(advice, hour12, day < today),
     score: readiness.score,
     usualScore,
     recent,

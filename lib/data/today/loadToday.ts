@@ -35,8 +35,8 @@ export async function loadToday(tx: Tx, moment: Moment) {
     shown,
     isNew,
     dateLine: (today < todayAt(moment) ? "Still " : "") + formatLongDay(today) + updated,
-    /** It has not been on screen, and the health store has not been read for it. */
-    awaitsRead: isNew && isUnread(history),
+    /** No score has been on screen, and the health store has not been read for one. */
+    awaitsRead: (isNew || report.readiness.score === null) && isUnread(history),
     awaitsNight: report.metrics.sleep.state === "noData" && moment.now - (readAt ?? 0) > FRESH_MS,
     isEmpty: history.firstDay === Infinity,
     rebuilt: await readRebuilt(tx),

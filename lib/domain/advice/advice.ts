@@ -72,6 +72,8 @@ export function adviceFor(history: History, readiness: Readiness, person: Person
     person.ageYears >= ADULT_AGE &&
     person.ageYears < OLDER_AGE &&
     !person.unsteady &&
+    !strain.raised &&
+    !strain.farDown &&
     !caveats.includes("noHeartData") &&
     (parts.sleep?.measured ?? 0) >= HARD.sleepMin &&
     !circumstances.includes("bigDay") &&

@@ -6,6 +6,7 @@ import type { Day } from "@/lib/time/days";
 
 const FAR_UP_BPM = 10;
 const RACING_BPM = 100;
+const FAR_DOWN_SHARE = 0.75;
 
 const zOfPart = (part: Part | null) => (part ? zOf(part.measured, part.against!) : 0);
 
@@ -20,6 +21,10 @@ export function strainOn(history: History, day: Day) {
     racing: farUp && rhr!.measured > RACING_BPM,
     /** HRV and resting heart rate are both on the worse side of their bands. */
     bothOff,
+    /** So far under its usual that it is no sign of good recovery. */
+    farDown: zOfPart(rhr) < -OUTLIER_Z && rhr!.measured < FAR_DOWN_SHARE * rhr!.against!.median,
+    /** Resting heart rate is above its band. It may have come after the score was set. */
+    raised: zOfPart(rhr) > BAND_Z,
     strained: farUp || bothOff,
   };
 }

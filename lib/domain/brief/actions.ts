@@ -92,7 +92,7 @@ function lightly(morning: Morning): Runs {
   if (advice.strain.strained) return say`stay at an easy pace, and stop if you feel off.`;
   return report.readiness.caveats.includes("shortSleep")
     ? say`cut the session short.`
-    : say`choose a pace that lets you chat.`;
+    : say`your score is close to the line, so choose a pace that lets you chat.`;
 }
 
 /** An ordinary day to train draws on what the week still needs. */
@@ -104,6 +104,8 @@ function normal(morning: Morning): Runs {
   if (morning.steadiness) return say`Train, with balance first: ${balance(morning)}`;
   if (isDoneToday(week))
     return say`Train again only if you feel like it. Today’s effort is counted.`;
+  if (advice.strainedBefore)
+    return say`Train gently if you feel well, and ease back in after yesterday’s strain.`;
   if (advice.restedLately || days.some(({ resting }) => resting))
     return say`Train, and ease back in: start with less than you used to do.`;
   if (after(morning, "bigDay"))
@@ -138,6 +140,7 @@ function normal(morning: Morning): Runs {
 
 function byFeel(morning: Morning): Runs {
   if (morning.steadiness) return balance(morning);
+  if (morning.advice.strainedBefore) return say`keep it gentle, after yesterday’s strain.`;
   return after(morning, "bigDay") ? RECOVER : walking(morning);
 }
 

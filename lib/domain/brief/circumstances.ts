@@ -3,6 +3,7 @@ import type { Circumstance } from "@/lib/domain/advice/circumstances";
 import { isPartNight } from "@/lib/domain/baseline/baseline";
 import { patternsOf, type Pattern } from "@/lib/domain/trends/patterns";
 import { largest } from "@/lib/lists";
+import { TRAITS } from "@/lib/metricTraits";
 import { bedtimeOf } from "./facts";
 import {
   differenceOf,
@@ -58,10 +59,9 @@ const TELLING: Record<Circumstance, Telling> = {
     name: "a big day of exercise",
     topics: ["exercise", "steps"],
     sentences(morning) {
-      const { told, value, difference, usual, yourUsual } = phrasesFor(
-        morning.report.metrics.exercise,
-      );
-      if (difference!.value === value.value) return [say`${told}, far more than on most days.`];
+      const { told, difference, usual, yourUsual } = phrasesFor(morning.report.metrics.exercise);
+      if (morning.report.metrics.exercise.baseline.usual!.median === 0)
+        return [say`${told}, far more than on most days.`];
       return [
         say`${told}, ${difference!} more than ${yourUsual}.`,
         say`${told}, against ${usual}.`,
@@ -85,7 +85,8 @@ function fittingPattern(morning: Morning): Pattern | undefined {
     // That late nights are short ones says nothing about a strained heart.
     const relevant = off.includes(metric) || !advice.strain.strained;
     const isKnown = isFresh(standing) && !isPartNight(metric, standing.today!);
-    return relevant && isKnown && (difference ?? 0) * differenceOf(standing) > 0;
+    const hasMoved = Math.abs(differenceOf(standing)) >= TRAITS[metric].floor / 2;
+    return relevant && isKnown && hasMoved && (difference ?? 0) * differenceOf(standing) > 0;
   });
   const onHeart = fitting.filter(({ metric }) => off.includes(metric));
   return largest(onHeart.length > 0 ? onHeart : fitting, (one) =>

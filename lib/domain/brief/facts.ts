@@ -107,7 +107,10 @@ export function bedtimeOf({ advice: { bedtime, usualBedtime }, hour12 }: Morning
   if (usualBedtime === null) return { ...measure, facts: { value }, z: null };
   const usual = clock("usual", usualBedtime, hour12);
   const later = value.value - usual.value;
-  const difference = amount("sleep", "difference", Math.abs(later), { subject: "bedtime" });
+  const difference = amount("sleep", "difference", Math.abs(later), {
+    subject: "bedtime",
+    opens: "score",
+  });
   return { ...measure, facts: { value, usual, difference }, z: later / SPREAD.bedtimeMin };
 }
 

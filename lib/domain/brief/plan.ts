@@ -10,7 +10,7 @@ import { paragraph, textOf, type Runs } from "./runs";
 import { reasonFor } from "./why";
 
 const MOST_FINDINGS = 2;
-const WORD_LIMIT = 80;
+const WORD_LIMIT = { usual: 80, withWarning: 100 };
 
 /** What code has chosen to say today, in the template's words. */
 export interface Plan {
@@ -30,7 +30,8 @@ const wordsIn = (runs: Runs | false) => (runs ? textOf(runs).split(" ").length :
 
 export function planBrief(morning: Morning): Plan {
   const [named, action] = [circumstanceOf(morning), actionFor(morning)];
-  const mayRunOver = morning.advice.strain.strained || morning.steadiness !== null;
+  const limit =
+    WORD_LIMIT[morning.advice.strain.strained || morning.steadiness ? "withWarning" : "usual"];
   function planWith(most: number): Plan {
     const { concerns, others } = findingsOf(morning, named, most);
     const rest = concerns.length + others.length === 0 && !named ? [NOTHING] : others;
@@ -38,7 +39,7 @@ export function planBrief(morning: Morning): Plan {
     const why = reasonFor([...concerns, ...rest], named, morning);
     // The longest wordings decide what fits, so that the date never does.
     const words = sumOf(told, ({ sentences }) => Math.max(...sentences.map(wordsIn)));
-    const fits = mayRunOver || words + wordsIn(why.runs) + wordsIn(action) < WORD_LIMIT;
+    const fits = words + wordsIn(why.runs) + wordsIn(action) < limit;
     if (!fits && most > 1) return planWith(most - 1);
     const accounts = told.map(({ sentences }) => wordingOn(morning.report.day, sentences));
     return { accounts, why, action };

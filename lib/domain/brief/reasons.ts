@@ -6,7 +6,6 @@ import type { Standing } from "@/lib/domain/baseline/standing";
 import type { Pattern } from "@/lib/domain/trends/patterns";
 import { amount } from "./facts";
 import {
-  differenceOf,
   distanceOf,
   isLopsided,
   isOutside,
@@ -39,11 +38,15 @@ const STRAIN_DOES: Record<HeartMetric, string> = {
 export const effectOn = (metrics: readonly HeartMetric[]) =>
   listOf(metrics.map((metric) => STRAIN_DOES[metric]));
 
-export function whatStrains(metrics: readonly HeartMetric[], morning: Morning): Reason {
+export function whatStrains(
+  metrics: readonly HeartMetric[],
+  morning: Morning,
+  isNamed = false,
+): Reason {
   const causes = morning.advice.resting
     ? "Feeling unwell"
     : `${isAdult(morning) ? "Alcohol, hard" : "Hard"} training or feeling unwell`;
-  return cite("altini-2021")`${causes} can ${effectOn(metrics)}.`;
+  return cite("altini-2021")`${causes} can ${isNamed ? "do that" : effectOn(metrics)}.`;
 }
 
 /** Where a published class starts for this person. */
@@ -60,23 +63,28 @@ const CATCH_UP_MIN = 540;
 export function aboutSleep(slept: number, morning: Morning): Reason {
   const least = startOf("sleep", "recommended", morning);
   if (least === undefined) return cite("nsf-2015")`Children need far more sleep than adults.`;
+  const { napMin } = morning.report.metrics.sleep;
   const enough = amount("sleep", "standard", least);
-  if (isAdult(morning) && slept > CATCH_UP_MIN) {
-    return cite("aasm-2015")`A long night can be just right when you are catching up on sleep.`;
+  if (isAdult(morning) && slept - napMin > CATCH_UP_MIN) {
+    return cite("aasm-2015")`A long night can suit someone who is catching up on sleep.`;
   }
   if (Math.round(slept) >= least) {
     return cite(
       "nsf-2015",
-    )`At least ${enough} of sleep is recommended at your age, and you got it.`;
+    )`At least ${enough} of sleep is recommended at your age, and you got it${napMin > 0 && ", naps included"}.`;
   }
   if (!isAdult(morning) || morning.advice.resting) {
     return cite("nsf-2015")`At your age, at least ${enough} of sleep a night is recommended.`;
   }
-  if (slept <= SLEEP_LOSS_MIN && morning.report.readiness.verdict === "train") {
+  if (
+    slept <= SLEEP_LOSS_MIN &&
+    morning.report.readiness.verdict === "train" &&
+    (isWorse(morning.report.metrics.sleep) || morning.advice.effort === "light")
+  ) {
     return cite("craven-2022")`A short night can take the edge off a workout.`;
   }
   return isWorse(morning.report.metrics.sleep)
-    ? cite("aasm-2015")`Nights under ${enough} are linked to more slips and weaker performance.`
+    ? cite("aasm-2015")`Nights under ${enough} are linked to more mistakes and weaker performance.`
     : cite("aasm-2015")`Sleeping ${enough} or more on most nights is linked to better health.`;
 }
 
@@ -123,7 +131,7 @@ function aboutSteps(steps: Standing, morning: Morning): Reason {
       )`At your age, each extra walk on the way to ${enough} a day is linked to a health gain.`;
 }
 
-export const OWN_USUAL = cite(
+const OWN_USUAL = cite(
   "quer-2020",
 )`Resting heart rate differs widely between people, so your own usual is the fair comparison.`;
 export const CALM_HEART = cite(
@@ -146,16 +154,20 @@ const ABOUT: Record<Metric, (standing: Standing, morning: Morning) => Reason> = 
         "plews-2013",
       )`A high HRV often goes with good recovery, but not always, so weigh it against how you feel.`;
     }
-    if (differenceOf(hrv) > 0) return CALM_HRV;
+    if (leans) return CALM_HRV;
     return cite(
       "plews-2013",
     )`HRV swings from night to night, so a run of nights says more than any one of them.`;
   },
   rhr(rhr, morning) {
-    if (!isWorse(rhr)) return differenceOf(rhr) === 0 ? OWN_USUAL : CALM_HEART;
-    return distanceOf(rhr) > LEAN_Z
-      ? whatStrains(["rhr"], morning)
-      : cite("quer-2020")`Most people’s resting heart rate moves by a few beats from day to day.`;
+    if (!rhr.compared) return OWN_USUAL;
+    if (morning.advice.strain.farDown || distanceOf(rhr) <= LEAN_Z) {
+      const odd = morning.advice.strain.farDown && " A drop this large can be a misreading.";
+      return cite(
+        "quer-2020",
+      )`Most people’s resting heart rate moves by a few beats from day to day.${odd}`;
+    }
+    return isWorse(rhr) ? whatStrains(["rhr"], morning) : CALM_HEART;
   },
   steps: aboutSteps,
   exercise: (exercise) => (isWorse(exercise) ? ANY_MOVEMENT : WEEKLY_MIX),

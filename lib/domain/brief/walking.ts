@@ -29,7 +29,7 @@ export function walking(morning: Morning): Runs {
 
   if (isWorse(steps) && (leans || distanceOf(steps) > LEAN_Z / 2)) {
     const run = runOf((day) => day < usual.value);
-    if (run === 1) return say`a walk after lunch is a start back towards your usual ${usual}.`;
+    if (run === 1) return say`a walk today is a start back towards your usual ${usual}.`;
     return AFTER_QUIET_DAYS[run] ?? say`in a quiet stretch, even once round the block counts.`;
   }
   if (isOutside(steps)) return say`after so long on your feet, an easier day is fine.`;
@@ -40,6 +40,6 @@ export function walking(morning: Morning): Runs {
   }
   if (leans) return say`if yesterday’s walking felt good, take the long way again.`;
   return isWorse(steps)
-    ? say`a stroll this evening keeps you near your usual ${usual}.`
+    ? say`a stroll today keeps you near your usual ${usual}.`
     : say`a walk after lunch keeps you at your usual ${usual}.`;
 }

@@ -6,18 +6,9 @@ import { TRAITS } from "@/lib/metricTraits";
 import type { Named } from "./circumstances";
 import { amount, measureOf } from "./facts";
 import type { Found } from "./findings/finding";
-import {
-  distanceOf,
-  heartOff,
-  isLopsided,
-  isOutside,
-  isShortNight,
-  isWorse,
-  LEAN_Z,
-  type Morning,
-} from "./morning";
+import { distanceOf, heartOff, isLopsided, isShortNight, LEAN_Z, type Morning } from "./morning";
 import { comparative } from "./phrases";
-import { aboutSleep, cite, whatStrains, type Reason } from "./reasons";
+import { cite, whatStrains, type Reason } from "./reasons";
 import { paragraph, say } from "./runs";
 
 /** A change this many times the pattern's is more than the pattern accounts for. */
@@ -29,11 +20,15 @@ function ownNights(pattern: Pattern, after: string, told: Metric[], { report }: 
   const size = amount(metric, "pattern", Math.abs(difference!), { opens: "trends" });
   const today = measureOf(report.metrics[metric]).facts.difference!;
   const way = comparative(metric, difference!);
-  const change = `${period === "night" ? "Last night’s" : "Today’s"} ${difference! > 0 ? "rise" : "drop"}`;
-  const beyond = today.value > BEYOND_PATTERN * size.value;
+  const times = today.value / size.value;
+  const more =
+    times > 2 * BEYOND_PATTERN
+      ? "far more than that, so there may be more to it"
+      : "more than that";
+  const latest = period === "night" ? "Last night" : "Today";
   const now = told.includes(metric)
-    ? beyond && say` ${change} is more than that.`
-    : say` ${change} is ${today}${beyond && ", which is more than that"}.`;
+    ? times > BEYOND_PATTERN && say` ${latest}’s ${difference! > 0 ? "rise" : "drop"} is ${more}.`
+    : say` ${latest} it was ${today} ${way}${times > BEYOND_PATTERN && `, which is ${more}`}.`;
   return cite(pattern)`Your ${noun} tends to run ${size} ${way} after ${after}.${now}`;
 }
 
@@ -42,8 +37,11 @@ export function reasonFor(findings: Found[], named: Named | null, morning: Morni
   const { metrics } = morning.report;
   const news = findings.filter(({ routine }) => !routine);
   const told = [...news, ...(named ? [named] : [])].flatMap(({ topics }) => topics);
-  const off = heartOff(morning, 0).filter((metric) => told.includes(metric));
-  const outside = off.some((metric) => isOutside(metrics[metric]) || isLopsided(metrics[metric]));
+  // One that is told as back in range needs no explaining.
+  const off = heartOff(morning, 0).filter(
+    (metric) =>
+      told.includes(metric) && (!metrics[metric].blip || distanceOf(metrics[metric]) > LEAN_Z),
+  );
   const slept = metrics.sleep.today;
 
   if (named?.pattern) return ownNights(named.pattern, named.name, told, morning);
@@ -53,14 +51,20 @@ export function reasonFor(findings: Found[], named: Named | null, morning: Morni
   if (named?.topics.includes("sleep") && isShortNight(slept)) return named.reason(morning);
 
   if (off.length > 0) {
-    const isWhole = !isPartNight("sleep", slept ?? Infinity);
-    const isLess = isWorse(metrics.sleep) && distanceOf(metrics.sleep) > LEAN_Z / 2;
-    const lostSleep =
-      told.includes("sleep") && isShortNight(slept) && (isLess || slept! < SHORT_SLEEP_MIN);
-    if (lostSleep && isWhole && !outside) return aboutSleep(slept!, morning);
-    const { source, runs } = whatStrains(off, morning);
-    const isOpen = !named && !morning.advice.resting && isWhole;
-    return { source, runs: paragraph(isOpen && say`Nothing recorded explains it.`, runs) };
+    const isSlight = off.every(
+      (metric) => distanceOf(metrics[metric]) <= LEAN_Z && !isLopsided(metrics[metric]),
+    );
+    if (isSlight && (slept ?? Infinity) < SHORT_SLEEP_MIN) {
+      return findings.find(({ topics }) => topics.includes("sleep"))?.reason ?? news[0]!.reason;
+    }
+    const isOpen = !named && !morning.advice.resting && !isPartNight("sleep", slept ?? Infinity);
+    const { noun, better } = TRAITS[off[0]!];
+    const opening =
+      off.length > 1
+        ? say`Nothing recorded explains your heart readings.`
+        : say`Nothing recorded explains the ${comparative(off[0]!, -better)} ${noun}${isSlight && ", and it may be an everyday swing"}.`;
+    const { source, runs } = whatStrains(off, morning, isOpen && off.length === 1);
+    return { source, runs: paragraph(isOpen && opening, runs) };
   }
   return named && news.length === 0 ? named.reason(morning) : (news[0] ?? findings[0]!).reason;
 }

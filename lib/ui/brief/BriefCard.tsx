@@ -1,5 +1,5 @@
 import Ionicons from "@expo/vector-icons/Ionicons";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import type { ShownBrief } from "@/lib/data/brief/loadBrief";
 import type { Destination, Fact, Runs } from "@/lib/domain/brief/runs";
@@ -11,6 +11,7 @@ import { SourceChip } from "@/lib/ui/sources/SourceChip";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 import { PatternChip } from "@/lib/ui/trends/PatternChip";
+import { PatternSheet } from "@/lib/ui/trends/PatternSheet";
 
 const SCREEN_NAME: Record<Destination, string> = {
   ...CATEGORY_NAME,
@@ -18,7 +19,7 @@ const SCREEN_NAME: Record<Destination, string> = {
   week: "Week",
   lastWeek: "last week",
   targets: "Targets",
-  trends: "Trends",
+  trends: "your trends",
 };
 
 interface Opens {
@@ -70,8 +71,12 @@ interface Props extends Opens {
   isPast?: boolean;
 }
 
-export function BriefCard({ brief, isPast = false, onOpen }: Props) {
+export function BriefCard({ brief, isPast = false, onOpen: openScreen }: Props) {
   const { changed, why, source, action, verified } = brief;
+  const [evidence, setEvidence] = useState(false);
+  const pattern = typeof source === "string" ? null : source;
+  const onOpen = (fact: Fact) =>
+    pattern && fact.role === "pattern" ? setEvidence(true) : openScreen(fact);
   const chip =
     typeof source === "string" ? (
       <SourceChip id={source} />
@@ -97,6 +102,7 @@ export function BriefCard({ brief, isPast = false, onOpen }: Props) {
           Every number checked. Worded {verified ? "by your phone’s AI" : "without AI"}.
         </Txt>
       </View>
+      {evidence && pattern && <PatternSheet pattern={pattern} onClose={() => setEvidence(false)} />}
     </Card>
   );
 }

@@ -47,6 +47,8 @@ test.each([
     /^Rest today(?!.*train).*doctor/i,
   ],
   ["no score", [{ hrv: null, rhr: null }], {}, null, /^Go by feel/],
+  ["the morning after strain", [{}, { hrv: 23, rhr: 90 }], {}, "normal", /ease back in after/],
+  ["a rate far under its usual", [{ ...GOOD[0], rhr: 32 }], {}, "normal", /^Train with/],
   ["resting", GOOD, { resting: [5, 0] }, "rest", /^Rest for as long/],
   ["just after resting", GOOD, { resting: [9, 2] }, "normal", /ease back in/],
 ])("the advice on %s", (_, latest, options, effort, action) => {
@@ -90,7 +92,7 @@ test.each([
     "nothing recorded",
     [{ hrv: 50, rhr: 61 }],
     /61 bpm/,
-    /^Nothing recorded explains it.*heart rate\.$/,
+    /^Nothing recorded explains the higher resting/,
   ],
   ["two odd days", [{}, { rhr: 70 }, { rhr: 70 }], /after 2 days above/, /^A short spell/],
   ["part of a night", [{ sleep: 116 }], /only 1 h 56 min recorded/, /stays out of your usual/],
@@ -99,6 +101,15 @@ test.each([
   const told = brief(latest, { usual: active });
   expect(told.changed).toMatch(changed);
   expect(told.why).toMatch(why);
+});
+
+test.each([
+  [64, "normal"],
+  [105, "rest"],
+])("a resting heart rate of %i that comes after a high score was set", (rhr, effort) => {
+  const morning = morningOf([{ ...GOOD[0], rhr }], { held: morningOf(GOOD).report.readiness });
+  expect(morning.advice.effort).toBe(effort);
+  expect(briefOf(morning).changed.includes("HRV")).toBe(effort === "normal");
 });
 
 test("lost sleep is linked to HRV only where the watch gives RMSSD", () => {

@@ -26,5 +26,5 @@ export const blip = finding({
   reason: (standing) =>
     cite(
       "leys-2013",
-    )`${standing.blip!.twoDays ? "A short spell" : "A single odd reading"} can mislead, so it gets almost no say in your usual.`,
+    )`${standing.blip!.twoDays ? "A short spell" : "One day"} far out of the ordinary hardly moves your usual.`,
 });

@@ -9,7 +9,7 @@ import { finding } from "./finding";
 export const lastWeek = finding({
   reserved: true,
   find({ history, week: { days, today }, advice }) {
-    if (days[0]!.day !== today || advice.effort === "rest") return null;
+    if (days[0]!.day !== today || advice.effort === "rest" || advice.strain.strained) return null;
     const first = today - WEEK_DAYS;
     const { aerobic, strength, days: past } = weekOf(first, today, history);
     const wasRead = !history.unread.includes("exercise") && !history.unread.includes("workouts");
@@ -24,6 +24,10 @@ export const lastWeek = finding({
   sentences({ done, left, target, lifted, rested }, { person }) {
     const minutes = aerobicMinutes("value", done, "lastWeek");
     const lifting = lifted > 0 && say` and ${strengthDays("value", lifted, "lastWeek")}`;
+    if (done === 0)
+      return [
+        say`No aerobic minutes were recorded last week${lifted > 0 && say`, but you did ${strengthDays("value", lifted, "lastWeek")}`}.`,
+      ];
     if (rested || person.ageYears < ADULT_AGE) {
       return [say`Last week${rested && ", with time off to rest,"} came to ${minutes}${lifting}.`];
     }

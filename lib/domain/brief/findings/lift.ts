@@ -7,7 +7,10 @@ import { kindestPart } from "./scoreParts";
 
 /** The value that did most for a score far over its usual. */
 export const lift = finding({
-  find: ({ report }, { untold }) =>
+  find: ({ report, advice }, { untold }) =>
+    !advice.strain.strained &&
+    !advice.strain.farDown &&
+    advice.effort !== "rest" &&
     untold.find((one) => one.metric === kindestPart(report) && isFresh(one) && !isWorse(one)),
   topics: ownTopic,
   sentences(standing) {

@@ -55,7 +55,7 @@ const RANKED = [
   lastWeekOnFoot,
 ];
 
-/** Reserved findings take their places first. */
+/** Reserved findings take their places first. No more than two of them can meet. */
 const IN_TURN = [true, false].flatMap((first) => RANKED.filter((one) => !!one.reserved === first));
 
 /** The findings worth telling, at most `most`: the concerns, and the rest. */
@@ -65,7 +65,7 @@ export function findingsOf(morning: Morning, named: { topics: Metric[] } | null,
   );
   const found: (Found & { rank: number })[] = [];
   for (const kind of IN_TURN) {
-    while (found.length < most) {
+    while (kind.reserved || found.length < most) {
       const told = [...found, ...(named ? [named] : [])].flatMap(({ topics }) => topics);
       const next = kind.on(morning, {
         untold: standings.filter(({ metric }) => !told.includes(metric)),

@@ -1,6 +1,7 @@
 import { SHORT_SLEEP_MIN } from "@/lib/domain/readiness/score";
+import { TRAITS } from "@/lib/metricTraits";
 import { SLEEP_TARGET } from "../facts";
-import { isShortNight, isWorse } from "../morning";
+import { differenceOf, isShortNight, isWorse } from "../morning";
 import { phrasesFor } from "../phrases";
 import { aboutValue } from "../reasons";
 import { say } from "../runs";
@@ -18,9 +19,11 @@ export const shortNight = finding({
     const { told, usual, yourUsual } = phrasesFor(sleep);
     const short = say`short of your ${SLEEP_TARGET} target`;
     if (!sleep.compared) return [say`${told}, well ${short}.`];
+    if (Math.abs(differenceOf(sleep)) < TRAITS.sleep.floor)
+      return [say`${told}: about ${yourUsual}, and ${short}.`];
     return isWorse(sleep)
       ? [say`${told}, under ${usual} and well ${short}.`]
-      : [say`${told}: no less than ${yourUsual}, but still ${short}.`];
+      : [say`${told}: more than ${yourUsual}, but still ${short}.`];
   },
   reason: aboutValue,
 });

@@ -1,3 +1,4 @@
+import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import { heartOff } from "../morning";
 import { phrasesFor } from "../phrases";
 import { whatStrains } from "../reasons";
@@ -17,7 +18,7 @@ export const strain = finding({
     const hrv = phrasesFor(metrics.hrv);
     const off = farUp ? "well out of range" : "out of range";
     return [
-      say`Both heart measures are ${off}${again}. Resting heart rate is ${rhr.value}, against ${rhr.usual}, and HRV ${hrv.value}, against ${hrv.usual}.`,
+      say`Both heart measures are ${off}${again}. Resting heart rate is ${rhr.value}, against ${rhr.usual}, and HRV ${hrv.value}, against ${hrv.window?.value === USUAL_WINDOW ? hrv.usual.slice(-1) : hrv.usual}.`,
     ];
   },
   reason: (_, morning) => whatStrains(heartOff(morning), morning),
