@@ -1,9 +1,10 @@
 import type { ReactNode } from "react";
-import { StyleSheet, View, type GestureResponderEvent } from "react-native";
+import { StyleSheet, View } from "react-native";
+import { Gesture, GestureDetector } from "react-native-gesture-handler";
 import Svg, { Path } from "react-native-svg";
 import { SMOOTH_FROM } from "@/lib/domain/baseline/trend";
 import { formatShortDay } from "@/lib/format/dates";
-import { calendar, type Day } from "@/lib/time/days";
+import { calendar, MINUTE_MS, type Day } from "@/lib/time/days";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { useColors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
@@ -16,6 +17,8 @@ import { useWidth } from "./useWidth";
 export const PLOT_HEIGHT = 156;
 /** Room round the plot, so that marks at its edges show whole. */
 export const INSET = 8;
+/** A finger that leaves this span sideways reads the chart. Up or down, it scrolls the page. */
+const SLOP: Extent = [-8, 8];
 
 export interface Frame {
   x: (day: Day) => number;
@@ -70,8 +73,12 @@ export function DayPlot(props: Props) {
   const [ticks, dates] = [ticksIn(extent, axis.unit), datesOf(first, today)];
   const resting = [...props.resting].filter((day) => day >= first);
   const column = (day: Day) => `M${x(day - 0.5)} 0H${x(day + 0.5)}V${PLOT_HEIGHT}H${x(day - 0.5)}z`;
-  const follow = ({ nativeEvent }: GestureResponderEvent) =>
-    cursor.moveNear(scale([INSET, width - INSET], [first, today])(nativeEvent.locationX));
+  const dayAt = scale([INSET, width - INSET], [first, today]);
+  const follow = (finger: { x: number }) => cursor.moveNear(dayAt(finger.x));
+  const touch = Gesture.Race(
+    Gesture.Pan().runOnJS(true).activeOffsetX(SLOP).failOffsetY(SLOP).onUpdate(follow),
+    Gesture.Tap().runOnJS(true).maxDistance(SLOP[1]).maxDuration(MINUTE_MS).onStart(follow),
+  );
 
   return (
     <View style={styles.chart}>
@@ -85,43 +92,42 @@ export function DayPlot(props: Props) {
         ))}
       </View>
       <View style={layout.fill}>
-        <View
-          accessible
-          // VoiceOver does not know the role "slider".
-          accessibilityRole="adjustable"
-          aria-label={`${props.label} over ${windowDays} days`}
-          aria-valuemin={0}
-          aria-valuemax={windowDays}
-          aria-valuenow={cursor.on.day - first}
-          aria-valuetext={props.selectedLabel}
-          accessibilityActions={[{ name: "increment" }, { name: "decrement" }]}
-          onAccessibilityAction={({ nativeEvent }) =>
-            (nativeEvent.actionName === "increment" ? cursor.later : cursor.earlier)?.()
-          }
-          onLayout={onLayout}
-          onStartShouldSetResponder={() => true}
-          onResponderGrant={follow}
-          onResponderMove={follow}
-          style={styles.plot}
-        >
-          {width > 0 && (
-            <View style={styles.layers} aria-hidden>
-              <Layer width={width}>
-                <Path d={resting.map(column).join("")} fill={colors.track} />
-                <Path
-                  d={ticks.map((tick) => `M0 ${y(tick)}H${width}`).join("")}
-                  stroke={colors.border}
-                />
-                <Path
-                  d={dates.map(([day]) => `M${x(day)} ${PLOT_HEIGHT}v-4`).join("")}
-                  stroke={colors.faint}
-                />
-                <Path d={`M${x(cursor.on.day)} 0V${PLOT_HEIGHT}`} stroke={colors.accentBorder} />
-              </Layer>
-              {props.children({ x, y, width, extent })}
-            </View>
-          )}
-        </View>
+        <GestureDetector gesture={touch} touchAction="pan-y">
+          <View
+            accessible
+            // VoiceOver does not know the role "slider".
+            accessibilityRole="adjustable"
+            aria-label={`${props.label} over ${windowDays} days`}
+            aria-valuemin={0}
+            aria-valuemax={windowDays}
+            aria-valuenow={cursor.on.day - first}
+            aria-valuetext={props.selectedLabel}
+            accessibilityActions={[{ name: "increment" }, { name: "decrement" }]}
+            onAccessibilityAction={({ nativeEvent }) =>
+              (nativeEvent.actionName === "increment" ? cursor.later : cursor.earlier)?.()
+            }
+            onLayout={onLayout}
+            style={styles.plot}
+          >
+            {width > 0 && (
+              <View style={styles.layers} aria-hidden>
+                <Layer width={width}>
+                  <Path d={resting.map(column).join("")} fill={colors.track} />
+                  <Path
+                    d={ticks.map((tick) => `M0 ${y(tick)}H${width}`).join("")}
+                    stroke={colors.border}
+                  />
+                  <Path
+                    d={dates.map(([day]) => `M${x(day)} ${PLOT_HEIGHT}v-4`).join("")}
+                    stroke={colors.faint}
+                  />
+                  <Path d={`M${x(cursor.on.day)} 0V${PLOT_HEIGHT}`} stroke={colors.accentBorder} />
+                </Layer>
+                {props.children({ x, y, width, extent })}
+              </View>
+            )}
+          </View>
+        </GestureDetector>
         <AxisLabels labels={dates.map(([day, text]) => ({ at: x(day), text }))} width={width} />
       </View>
     </View>
@@ -132,7 +138,7 @@ const styles = StyleSheet.create({
   chart: { flexDirection: "row", gap: 6 },
   // Each takes no height, yet the widest still sets the column's width.
   tick: { height: 40, marginVertical: -20, justifyContent: "center", alignItems: "flex-end" },
-  plot: { height: PLOT_HEIGHT, overflow: "hidden", userSelect: "none" },
+  plot: { height: PLOT_HEIGHT, overflow: "hidden" },
   layers: { position: "absolute", width: "100%", height: PLOT_HEIGHT, pointerEvents: "none" },
   layer: { position: "absolute" },
 });
