@@ -1,10 +1,10 @@
-import { useState } from "react";
+import { useCallback, useState } from "react";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { describeNoChart } from "@/lib/data/metric/detailWords";
-import type { MetricDetail } from "@/lib/data/metric/loadMetricDetail";
-import { useMetricDetail } from "@/lib/data/metric/useMetricDetail";
+import { loadMetricDetail, type MetricDetail } from "@/lib/data/metric/loadMetricDetail";
 import { setNightLeftOut } from "@/lib/data/today/say";
 import { useAction } from "@/lib/data/useAction";
+import { useQuery } from "@/lib/data/useQuery";
 import { USUAL_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { figureOf } from "@/lib/format/metrics";
 import { TRAITS } from "@/lib/metricTraits";
@@ -29,11 +29,16 @@ import { PatternsCard } from "@/lib/ui/trends/PatternsCard";
 import type { ScreenProps } from "./routes";
 
 export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Metric">) {
-  const { metric } = params;
+  const { metric, day: wanted } = params;
   const { db } = useAccount();
   const [range, setRange] = useState(params.range ?? null);
-  const [picked, setPicked] = useState(params.day);
-  const query = useMetricDetail(metric, range, params.day);
+  const [picked, setPicked] = useState(wanted);
+  const query = useQuery<MetricDetail>(
+    useCallback(
+      (tx, now) => loadMetricDetail(tx, now, metric, range, wanted),
+      [metric, range, wanted],
+    ),
+  );
   const windowDays = range ?? query.data?.baseline.windowDays ?? USUAL_WINDOW;
   const from = TRAITS[metric].shortName;
   const openDay = (day: Day) => navigation.push("Day", { day, from });
@@ -64,7 +69,8 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
         <NothingYet title={headline} message={advice} action={action} />
       );
     }
-    const cursor = cursorOn(days, picked ?? newest.day, setPicked);
+    const opensOn = days.findLast((one) => one === newest || one.isLeftOut)!;
+    const cursor = cursorOn(days, picked ?? opensOn.day, setPicked);
     const { day, value, night, isLeftOut } = cursor.on;
     const action = night && (isLeftOut || value !== null) && (
       <TextButton
@@ -79,7 +85,7 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
           isDayPicked={picked !== undefined}
           onOpenDay={openDay}
         />
-        <BedtimesCard detail={detail} cursor={cursor} />
+        {detail.times && <BedtimesCard {...detail} {...detail.times} cursor={cursor} />}
         {night?.stages && <StagesCard {...detail} day={day} stages={night.stages} />}
       </>
     );
@@ -105,13 +111,7 @@ export function MetricScreen({ route: { params }, navigation }: ScreenProps<"Met
               )}
               <LeftOutCard {...detail} onPutBack={(day) => leaveOut.run(day, false)} />
               <MarksCard {...detail} onPick={openDay} />
-              <PatternsCard
-                circumstances={detail.patterns.map((one) => ({
-                  circumstance: one.circumstance,
-                  found: [one],
-                  notFound: [],
-                }))}
-              />
+              <PatternsCard {...detail} />
               {detail.standard && <StandardCard {...detail.standard} />}
             </>
           );

@@ -5,8 +5,8 @@ import {
   type Person,
   type WeighIn,
 } from "@/lib/contracts/weighIn";
-import { countOf, formatNumber, round } from "./numbers";
-import { formatHeight, formatWeight, WEIGHT_UNIT, weightIn } from "./units";
+import { countOf, formatNumber } from "./numbers";
+import { formatHeight, formatWeight } from "./units";
 
 export const MEASURE_NAME: Record<BodyMeasure, string> = {
   weightKg: "Weight",
@@ -49,10 +49,3 @@ export const formatOrigin = (origin: Origin, storeName: string, when: string) =>
 /** "Female, 45 years, 165 cm". */
 export const formatPerson = ({ sex, ageYears, heightCm }: Person, units: UnitSystem) =>
   `${sex === "male" ? "Male" : "Female"}, ${countOf(ageYears, "year")}, ${formatHeight(heightCm, units)}`;
-
-/** "0.4 kg below", "Same as". It compares the two as they are shown, so the numbers add up. */
-export function formatWeightGap(kg: number, fromKg: number, units: UnitSystem): string {
-  const gap = round(weightIn(kg, units), 1) - round(weightIn(fromKg, units), 1);
-  if (gap === 0) return "Same as";
-  return `${formatNumber(Math.abs(gap), 1)} ${WEIGHT_UNIT[units]} ${gap > 0 ? "above" : "below"}`;
-}

@@ -12,6 +12,14 @@ export const initialOf = (day: Day) => weekdayOf(day).charAt(0);
 export const formatShortDay = (day: Day, today: Day) =>
   calendar(day).format(calendar(day).year() === calendar(today).year() ? "D MMM" : "D MMM YYYY");
 
+const NEAR_DAYS = ["today", "yesterday"];
+
+/** "today", "yesterday" or "on 12 Jan". */
+export const describeDate = (day: Day, today: Day, near = NEAR_DAYS) =>
+  near[today - day] ?? `on ${formatShortDay(day, today)}`;
+
+export const describeNight = (day: Day, today: Day) => describeDate(day, today, ["last night"]);
+
 /** "22:45" or "10:45 pm", from minutes after a midnight, or before it. */
 export const formatClock = (minutes: number, hour12 = false) =>
   calendar(0)
@@ -21,6 +29,6 @@ export const formatClock = (minutes: number, hour12 = false) =>
 /** "today, 07:42", "yesterday, 21:10", "10 Feb, 08:00". */
 export function formatWhen(instant: number, moment: Moment, timeZone = moment.timeZone): string {
   const [day, today] = [dayAt(instant, timeZone), todayAt(moment)];
-  const date = ["today", "yesterday"][today - day] ?? formatShortDay(day, today);
+  const date = NEAR_DAYS[today - day] ?? formatShortDay(day, today);
   return `${date}, ${formatClock(wallClock(instant, timeZone) / MINUTE_MS, moment.hour12)}`;
 }

@@ -78,12 +78,46 @@ test("every day and every mark of a year can be reached, and opened", async ({ p
   await expect(page.getByTestId("trend").last()).toContainText("7 h 30min on 18 Jan 2025");
 });
 
+test.describe("with a finger", () => {
+  test.use({ hasTouch: true });
+
+  test("a drag along a chart reads it, and a scroll over it keeps the day", async ({
+    page,
+    preview,
+  }) => {
+    await preview.openScenario(scenarioOf(overDays(-30, 0, ordinaryDay)));
+    await page.getByTestId("tile-sleep").click();
+    const chart = page.getByRole("slider", { name: "Sleep over 30 days" });
+    await chart.click({ position: { x: 1, y: 80 } });
+    const phone = await page.context().newCDPSession(page);
+    async function swipe(right, down) {
+      const { x, y } = await chart.boundingBox();
+      for (let step = 0; step <= 10; step++) {
+        const touchPoints = [{ x: x + 100 + (right * step) / 10, y: y + 120 + (down * step) / 10 }];
+        await phone.send("Input.dispatchTouchEvent", {
+          type: step ? "touchMove" : "touchStart",
+          touchPoints,
+        });
+      }
+      await phone.send("Input.dispatchTouchEvent", { type: "touchEnd", touchPoints: [] });
+      return y;
+    }
+
+    const top = await swipe(0, -80);
+    await expect.poll(async () => (await chart.boundingBox()).y).toBeLessThan(top);
+    await expect(chart).toHaveAttribute("aria-valuenow", "0");
+    await swipe(220, 20);
+    await expect(chart).toHaveAttribute("aria-valuenow", "30");
+  });
+});
+
 test("an empty range leads to a longer one that has data", async ({ page, preview }) => {
   await preview.openScenario(scenarioOf(overDays(-110, -95, ordinaryDay)));
   await preview.press(/^Trends/);
   await chooseRange(page, 7);
   await preview.press("Show 120 days");
   await expect(page.getByRole("slider", { name: "Readiness over 120 days" })).toBeVisible();
+  await expect(page.getByTestId("readiness-trend")).toContainText("your 120-day usual");
 });
 
 test("a night is left out from the sleep detail, and put back after a restart", async ({
@@ -107,4 +141,11 @@ test("a night is left out from the sleep detail, and put back after a restart", 
   await page.getByTestId("tile-sleep").click();
   await preview.press("Put back 14 Jan");
   await expect(trend).toContainText(/3 h 20min on 14 Jan.*30 of 30/);
+
+  await preview.press("Later day");
+  await preview.press("Leave this night out");
+  await preview.press("Back to Today");
+  await expect(page.getByTestId("tile-sleep")).toContainText("Left out");
+  await page.getByTestId("tile-sleep").click();
+  await expect(trend).toContainText(/Left outlast night.*Put this night back/);
 });

@@ -1,20 +1,13 @@
 import { describeDrift } from "@/lib/data/trends/words";
 import { isPartNight } from "@/lib/domain/baseline/baseline";
 import { describeSeries } from "@/lib/domain/daily/heart";
-import { formatShortDay } from "@/lib/format/dates";
+import { describeDate } from "@/lib/format/dates";
 import { figureOf } from "@/lib/format/metrics";
 import { formatDuration, round } from "@/lib/format/numbers";
 import { TRAITS } from "@/lib/metricTraits";
 import { median } from "@/lib/statistics";
-import type { Day } from "@/lib/time/days";
 import type { DetailDay, MetricDetail } from "./loadMetricDetail";
-import { againstUsual, describeAbsence, describeValue, stillNeeded } from "./words";
-
-/** "today", "yesterday" or "on 12 Jan". */
-export const describeDate = (day: Day, today: Day, near = ["today", "yesterday"]) =>
-  near[today - day] ?? `on ${formatShortDay(day, today)}`;
-
-export const describeNight = (day: Day, today: Day) => describeDate(day, today, ["last night"]);
+import { againstUsual, describeAbsence, describeDay, describeValue, stillNeeded } from "./words";
 
 /** Why the range has no usual. While Today's tile has none either, both give the same count. */
 export const describeBuilding = ({ metric, standing }: MetricDetail) =>
@@ -30,8 +23,7 @@ function describeNap(sleepMin: number, napMin: number, when: string) {
 export function describeDetailDay(detail: MetricDetail, one: DetailDay) {
   const { metric, today, baseline, resting } = detail;
   const { day, value, soFar, others, night } = one;
-  const isNight = TRAITS[metric].period === "night" && !night?.napMin;
-  const when = (isNight ? describeNight : describeDate)(day, today);
+  const when = night?.napMin ? describeDate(day, today) : describeDay(metric, day, today);
   function say(what: number | string, note: string, more = "") {
     const { figure, unit } =
       typeof what === "number" ? figureOf(metric, what) : { figure: what, unit: "" };

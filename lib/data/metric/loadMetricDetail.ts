@@ -1,13 +1,14 @@
 import type { Metric } from "@/lib/contracts/health";
 import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
 import { againstStandard } from "@/lib/data/standards/againstStandard";
+import { describeFound } from "@/lib/data/trends/words";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
-import { baselineOf, type WindowDays } from "@/lib/domain/baseline/baseline";
+import type { WindowDays } from "@/lib/domain/baseline/baseline";
 import { standingOf } from "@/lib/domain/baseline/standing";
 import { openingWindow, trendOf, windowReaching } from "@/lib/domain/baseline/trend";
-import { seriesOf, type History } from "@/lib/domain/daily/history";
-import { nameInUse } from "@/lib/domain/daily/series";
+import { seriesOf } from "@/lib/domain/daily/history";
+import { nameInUse, type Series } from "@/lib/domain/daily/series";
 import { driftOf } from "@/lib/domain/trends/drift";
 import { patternsOf } from "@/lib/domain/trends/patterns";
 import { TRAITS } from "@/lib/metricTraits";
@@ -16,12 +17,6 @@ import type { Moment } from "@/lib/time/zones";
 
 /** The metric whose detail also shows each night's times and stages, and can leave a night out. */
 const SHOWS_NIGHTS: Partial<Record<Metric, true>> = { sleep: true };
-
-const nightOn = ({ nights, stages, bedtime, wake }: History, day: Day) => ({
-  napMin: nights.get(day)?.napMin ?? null,
-  stages: stages.get(day) ?? null,
-  times: bedtime.has(day) ? { bedtime: bedtime.get(day)!, wake: wake.get(day)! } : null,
-});
 
 /** Without a chosen range, it shows the one that Today compares with, or one that holds `wanted`. */
 export async function loadMetricDetail(
@@ -41,6 +36,7 @@ export async function loadMetricDetail(
   const otherSeries = [...history.series[metric]].filter(([name]) => name !== series);
   const { sex, birthDate } = await readProfile(tx);
   const person = { sex, ageYears: ageOn(today, birthDate) };
+  const clock = (times: Series) => trendOf("clock", times, today, windowDays);
 
   return {
     ...trend,
@@ -58,15 +54,16 @@ export async function loadMetricDetail(
         values.has(one.day) ? { series: name, value: values.get(one.day)! } : [],
       ),
       isLeftOut: TRAITS[metric].period === "night" && history.nightsLeftOut.has(one.day),
-      night: SHOWS_NIGHTS[metric] && nightOn(history, one.day),
+      night: SHOWS_NIGHTS[metric] && {
+        napMin: history.nights.get(one.day)?.napMin,
+        stages: history.stages.get(one.day),
+      },
     })),
     resting: history.resting,
     nightsLeftOut: SHOWS_NIGHTS[metric] ? [...history.nightsLeftOut].reverse() : [],
-    usualTimes: [history.bedtime, history.wake].flatMap(
-      (times) => baselineOf("clock", times, today, windowDays).usual?.median ?? [],
-    ),
+    times: SHOWS_NIGHTS[metric] && { bedtime: clock(history.bedtime), wake: clock(history.wake) },
     drift: driftOf(history, metric),
-    patterns: patternsOf(history).filter((one) => one.metric === metric && one.difference !== null),
+    patterns: describeFound(patternsOf(history).filter((one) => one.metric === metric)),
     standard:
       standing.state === "grantAccess"
         ? null

@@ -6,7 +6,7 @@ import {
   type Usual,
 } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
-import { formatShortDay } from "@/lib/format/dates";
+import { describeDate, describeNight } from "@/lib/format/dates";
 import {
   decimalsOf,
   formatBare,
@@ -19,10 +19,8 @@ import { countOf, round } from "@/lib/format/numbers";
 import type { Day } from "@/lib/time/days";
 
 /** "last night", "yesterday" or "on 12 Jan". */
-export function describeDay(metric: Metric, day: Day, today: Day) {
-  const near = TRAITS[metric].period === "night" ? ["last night"] : ["today", "yesterday"];
-  return near[today - day] ?? `on ${formatShortDay(day, today)}`;
-}
+export const describeDay = (metric: Metric, day: Day, today: Day) =>
+  (TRAITS[metric].period === "night" ? describeNight : describeDate)(day, today);
 
 /** A day's value. A night under 3 h is probably not the whole night, and says so. */
 export const describeValue = (metric: Metric, value: number) =>
@@ -31,14 +29,15 @@ export const describeValue = (metric: Metric, value: number) =>
     : formatMetric(metric, value);
 
 /** "9 ms below usual", or "9 ms below your 90-day usual" on another window. */
-export function againstUsual(metric: Metric, value: number, { usual, windowDays }: Baseline) {
-  if (!usual) return null;
+export function describeGap(gap: number, format: (size: number) => string, windowDays: number) {
   const name = windowDays === USUAL_WINDOW ? "usual" : `your ${windowDays}-day usual`;
-  const difference = shownDifference(metric, value, usual.median);
-  if (difference === 0) return `Same as ${name}`;
-  const size = Math.abs(difference);
-  const amount = formatUnderName(metric, size);
-  return `${amount} ${difference > 0 ? "above" : "below"} ${name}`;
+  if (gap === 0) return `Same as ${name}`;
+  return `${format(Math.abs(gap))} ${gap > 0 ? "above" : "below"} ${name}`;
+}
+
+export function againstUsual(metric: Metric, value: number, { usual, windowDays }: Baseline) {
+  const format = (size: number) => formatUnderName(metric, size);
+  return usual && describeGap(shownDifference(metric, value, usual.median), format, windowDays);
 }
 
 /** "Your usual is 50 ms.", naming the window unless it is the usual one. */

@@ -9,11 +9,11 @@ import { seriesOf, type History } from "@/lib/domain/daily/history";
 import { pastReadiness } from "@/lib/domain/readiness/shown";
 import { DRIFT_WINDOW, driftOf } from "@/lib/domain/trends/drift";
 import { patternsOf } from "@/lib/domain/trends/patterns";
-import { groupBy, recordOf } from "@/lib/lists";
+import { recordOf } from "@/lib/lists";
 import { TRAITS } from "@/lib/metricTraits";
 import type { Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
-import { describeDrift, describeNotFound, NOT_COMING } from "./words";
+import { describeDrift, describeFound, describeNotFound, NOT_COMING } from "./words";
 
 async function loadReadiness(tx: Tx, history: History, windowDays: WindowDays) {
   const { today } = history;
@@ -42,6 +42,7 @@ export async function loadTrends(tx: Tx, moment: Moment, chosen: WindowDays | nu
   const history = await loadHistory(tx, moment, today);
   const windowDays = chosen ?? windowReaching(Math.min(today - history.firstDay, DRIFT_WINDOW));
   const states = recordOf(METRICS, (metric) => standingOf(history, metric).state);
+  const patterns = patternsOf(history);
 
   const drifts = METRICS.map((metric) => {
     const drift = driftOf(history, metric);
@@ -59,13 +60,7 @@ export async function loadTrends(tx: Tx, moment: Moment, chosen: WindowDays | nu
   return {
     readiness: await loadReadiness(tx, history, windowDays),
     drifts: drifts.sort((a, b) => a.rank - b.rank),
-    circumstances: [...groupBy(patternsOf(history), ({ circumstance }) => circumstance)].map(
-      ([circumstance, patterns]) => ({
-        circumstance,
-        found: patterns.filter(({ difference }) => difference !== null),
-        notFound: describeNotFound(patterns, states),
-      }),
-    ),
+    patterns: [...describeFound(patterns), ...describeNotFound(patterns, states)],
   };
 }
 

@@ -46,7 +46,7 @@ export const CIRCUMSTANCE_WORDS: Record<Circumstance, CircumstanceWords> = {
     from: "exercise",
     meaning: `A big day means ${CIRCUMSTANCE_FROM_MIN.bigDay} min or more over your usual exercise.`,
     company: "a big day can come with heat, travel or a weekend",
-    studies: { rhr: "altini-2021", hrv: "altini-2021" },
+    studies: { rhr: "altini-2021", hrv: "altini-2021", sleep: "kredlow-2015" },
   },
 };
 
@@ -62,9 +62,15 @@ const DOWN_AND_UP: Record<Unit, [string, string]> = {
 export const describeDifference = (metric: Metric, by: number) =>
   `${formatUnderName(metric, Math.abs(by))} ${DOWN_AND_UP[TRAITS[metric].unit][by > 0 ? 1 : 0]}`;
 
-/** "Resting heart rate 4 bpm higher · 41 nights". */
-export const describePattern = ({ circumstance, metric, difference, group }: Pattern) =>
-  `${TRAITS[metric].name} ${describeDifference(metric, difference!)} · ${countOf(group.length, CIRCUMSTANCE_WORDS[circumstance].noun)}`;
+/** A row for each real pattern: "Resting heart rate 4 bpm higher · 41 nights". */
+export const describeFound = (patterns: readonly Pattern[]) =>
+  patterns.flatMap((found) => {
+    const { circumstance, metric, difference, group } = found;
+    if (difference === null) return [];
+    const { after, noun } = CIRCUMSTANCE_WORDS[circumstance];
+    const text = `${TRAITS[metric].name} ${describeDifference(metric, difference)} · ${countOf(group.length, noun)}`;
+    return { title: after, text, found };
+  });
 
 /** The states in which waiting would bring no more days. */
 export const NOT_COMING: Partial<Record<TileState, string>> = {
@@ -94,12 +100,15 @@ function whyNotFound(
   return NOT_COMING[states[metric]] ?? `${needed} needed`;
 }
 
-/** Of one circumstance's patterns, a line for each reason why some were not found. */
-export function describeNotFound(patterns: readonly Pattern[], states: Record<Metric, TileState>) {
-  const notFound = patterns.filter(({ difference }) => difference === null);
-  return [...groupBy(notFound, (one) => whyNotFound(one, states))].map(([why, alike]) => {
-    if (alike.length === patterns.length) return why;
-    const names = alike.map(({ metric }, place) => TRAITS[metric][place === 0 ? "name" : "noun"]);
-    return `${names.join(" and ")}: ${why[0]!.toLowerCase()}${why.slice(1)}`;
+/** A row for each circumstance with patterns that were not found, and in it a line for each reason. */
+export const describeNotFound = (patterns: readonly Pattern[], states: Record<Metric, TileState>) =>
+  [...groupBy(patterns, (one) => one.circumstance)].flatMap(([circumstance, own]) => {
+    const title = CIRCUMSTANCE_WORDS[circumstance].after;
+    const notFound = own.filter(({ difference }) => difference === null);
+    const lines = [...groupBy(notFound, (one) => whyNotFound(one, states))].map(([why, alike]) => {
+      if (alike.length === own.length) return why;
+      const names = alike.map(({ metric }, place) => TRAITS[metric][place === 0 ? "name" : "noun"]);
+      return `${names.join(" and ")}: ${why[0]!.toLowerCase()}${why.slice(1)}`;
+    });
+    return lines.length > 0 ? { title, text: lines.join("\n"), found: null } : [];
   });
-}

@@ -3,9 +3,10 @@ import { View } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import { useAccount } from "@/lib/data/account/useAccount";
 import type { WeightTrend } from "@/lib/data/body/weightTrend";
-import { describeDate } from "@/lib/data/metric/detailWords";
-import { DAYS_FOR_BASELINE, type Baseline, type WindowDays } from "@/lib/domain/baseline/baseline";
-import { formatWeightGap, originName } from "@/lib/format/body";
+import { describeGap } from "@/lib/data/metric/words";
+import { DAYS_FOR_BASELINE, type WindowDays } from "@/lib/domain/baseline/baseline";
+import { originName } from "@/lib/format/body";
+import { describeDate } from "@/lib/format/dates";
 import { countOf, formatNumber, round } from "@/lib/format/numbers";
 import { formatWeight, WEIGHT_UNIT, weightIn } from "@/lib/format/units";
 import type { Day } from "@/lib/time/days";
@@ -26,11 +27,6 @@ interface Props {
   onOpenDay: (day: Day) => void;
 }
 
-const againstUsual = (kg: number, { usual, n }: Baseline, units: UnitSystem) =>
-  usual
-    ? `${formatWeightGap(kg, usual.median, units)} your usual`
-    : `Building baseline: ${countOf(DAYS_FOR_BASELINE - n, "more day")} needed`;
-
 function Weights({ trend, units, onWindow, onOpenDay }: Props) {
   const { today, baseline } = trend;
   const storeName = useAccount().health.name;
@@ -49,8 +45,13 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
   }
 
   const cursor = cursorOn(weighed, picked ?? today, setPicked);
-  const { usual } = baseline;
+  const { usual, n, windowDays } = baseline;
   const shown = (kg: number) => weightIn(kg, units);
+  const weight = round(shown(cursor.on.value!), 1);
+  const amount = (size: number) => `${formatNumber(size, 1)} ${WEIGHT_UNIT[units]}`;
+  const note = usual
+    ? describeGap(weight - round(shown(usual.median), 1), amount, windowDays)
+    : `Building baseline: ${countOf(DAYS_FOR_BASELINE - n, "more day")} needed`;
   // Rounded inwards, so that no weight outside the band reads as inside it.
   const end = (kg: number, inwards: (tenths: number) => number) =>
     formatNumber(inwards(round(10 * shown(kg), 6)) / 10, 1);
@@ -63,9 +64,9 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
         axis={{ unit: 1 / shown(1), format: (kg) => formatNumber(shown(kg)) }}
         cursor={cursor}
         reading={{
-          figure: formatNumber(shown(cursor.on.value!), 1),
+          figure: formatNumber(weight, 1),
           unit: `${WEIGHT_UNIT[units]} ${describeDate(cursor.on.day, today)}`,
-          note: `${againstUsual(cursor.on.value!, baseline, units)} · ${originName(cursor.on.origin!, storeName)}`,
+          note: `${note} · ${originName(cursor.on.origin!, storeName)}`,
         }}
         range={
           usual &&
@@ -79,7 +80,7 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
           <Divider />
           <View style={layout.spread}>
             <Stat label="Your usual" value={formatWeight(usual.median, units)} />
-            <Stat label="Days" value={`${baseline.n} of ${baseline.windowDays}`} />
+            <Stat label="Days" value={`${n} of ${windowDays}`} />
           </View>
         </>
       )}

@@ -1,10 +1,9 @@
-import Ionicons from "@expo/vector-icons/Ionicons";
 import { StyleSheet, View } from "react-native";
 import type { Mark } from "@/lib/domain/baseline/marks";
 import { Figure } from "@/lib/ui/primitives/Figure";
-import { Touchable } from "@/lib/ui/primitives/Touchable";
+import { IconButton } from "@/lib/ui/primitives/IconButton";
 import { Txt } from "@/lib/ui/primitives/Txt";
-import { useColors, type Colors } from "@/lib/ui/theme/colors";
+import type { Colors } from "@/lib/ui/theme/colors";
 import { layout } from "@/lib/ui/theme/layout";
 import type { Cursor } from "./cursor";
 import { MarkChip } from "./MarkChip";
@@ -24,24 +23,20 @@ const STEPS = [
 
 /** The words above a chart. A year has more days than a finger can pick, so two buttons step through them. */
 export function Readout({ figure, unit, note, tone, mark, cursor }: Reading & { cursor: Cursor }) {
-  const colors = useColors();
   return (
     <View>
       <View style={styles.top}>
-        <View accessible aria-live="polite" style={layout.fill}>
+        <View accessible aria-live="polite" style={[layout.fill, { paddingVertical: 5 }]}>
           <Figure figure={figure} unit={unit} />
         </View>
         {STEPS.map(([way, label, icon]) => (
-          <Touchable
+          <IconButton
             key={way}
             repeats
-            aria-label={label}
+            {...{ icon, label }}
             disabled={!cursor[way]}
-            onPress={cursor[way]}
-            style={styles.step}
-          >
-            <Ionicons name={icon} size={20} color={colors.accent} aria-hidden />
-          </Touchable>
+            onPress={cursor[way]!}
+          />
         ))}
       </View>
       <View style={[layout.row, styles.note]}>
@@ -55,8 +50,7 @@ export function Readout({ figure, unit, note, tone, mark, cursor }: Reading & { 
 }
 
 const styles = StyleSheet.create({
-  top: { flexDirection: "row", alignItems: "flex-start", marginRight: -12 },
-  step: { alignItems: "center", marginVertical: -5 },
+  top: { flexDirection: "row", alignItems: "flex-start", marginRight: -12, marginVertical: -5 },
   // As tall without a chip as with one, so that the chart stays still under a finger.
   note: { minHeight: 22, alignContent: "center", pointerEvents: "none" },
 });

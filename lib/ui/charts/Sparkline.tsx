@@ -1,8 +1,9 @@
 import { View } from "react-native";
-import Svg, { Circle, Path, Rect } from "react-native-svg";
+import Svg, { Circle, Rect } from "react-native-svg";
 import type { Usual } from "@/lib/domain/baseline/baseline";
 import { useColors } from "@/lib/ui/theme/colors";
-import { extentOf, pathThrough, scale } from "./geometry";
+import { extentOf, scale } from "./geometry";
+import { Line } from "./Line";
 import { useWidth } from "./useWidth";
 
 const HEIGHT = 28;
@@ -27,14 +28,7 @@ export function Sparkline({ values, usual }: { values: (number | null)[]; usual:
             rx={2}
             fill={colors.accentTint}
           />
-          <Path
-            d={pathThrough(values, x, y)}
-            stroke={colors.accent}
-            strokeWidth={1.6}
-            strokeLinecap="round"
-            strokeLinejoin="round"
-            fill="none"
-          />
+          <Line {...{ values, x, y }} color={colors.accent} />
           {last !== null && (
             <Circle
               cx={width - DOT}

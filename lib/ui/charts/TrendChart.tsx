@@ -13,13 +13,9 @@ import { layout } from "@/lib/ui/theme/layout";
 import type { Axis } from "./axes";
 import type { Cursor } from "./cursor";
 import { DayPlot, INSET, Layer, PLOT_HEIGHT, type Frame } from "./DayPlot";
-import { eased, scale, standsAlone, withGapsJoined, type Values } from "./geometry";
+import { monthLine, scale, standsAlone, withGapsJoined, type Values } from "./geometry";
 import { MARK_NAME, MarkShape } from "./MarkShape";
 import { Readout, type Reading } from "./Readout";
-
-/** The month's line runs on through a gap of up to this many days. */
-const BRIDGED_DAYS = 14;
-const EASED_DAYS = 3;
 
 interface Props {
   label: string;
@@ -84,9 +80,9 @@ export function TrendChart(props: Props) {
   const colors = useColors();
   const smooth = windowDays >= SMOOTH_FROM;
   const line = useMemo(() => {
-    const values = days.map(({ value, middle }) => (smooth ? middle : value));
-    const joined = withGapsJoined(values, sparse ? Infinity : smooth ? BRIDGED_DAYS : 0);
-    return smooth ? eased(joined, EASED_DAYS) : joined;
+    if (smooth) return monthLine(days, sparse ? Infinity : undefined);
+    const values = days.map(({ value }) => value);
+    return sparse ? withGapsJoined(values, Infinity) : values;
   }, [days, smooth, sparse]);
   const dotted = days.filter((_, place) => smooth || sparse || standsAlone(line, place));
   const others = days.flatMap(({ day, others = [] }) => others.map((one) => ({ day, ...one })));
@@ -99,11 +95,7 @@ export function TrendChart(props: Props) {
 
   function draw({ x, y, width, extent: [least, most] }: Frame) {
     // A year of circles is slow to draw, so the dots are the round ends of one path's tiny strokes.
-    const dots = (
-      points: readonly Pick<TrendDay, "day" | "value">[],
-      color: string,
-      faint: boolean,
-    ) => (
+    const dots = (points: Pick<TrendDay, "day" | "value">[], color: string, faint: boolean) => (
       <Path
         d={points
           .map(({ day, value }) => (value === null ? "" : `M${x(day)} ${y(value)}h.01`))
@@ -114,6 +106,13 @@ export function TrendChart(props: Props) {
         strokeLinecap="round"
       />
     );
+    const marks = days.map(
+      ({ day, value, mark }) =>
+        mark && (
+          <MarkShape key={day} mark={mark} x={x(day)} y={y(value!)} radius={smooth ? 3 : 5} />
+        ),
+    );
+    // A long shift is a cloud of marks, which must not hide the month's line.
     return (
       <>
         <Layer width={width}>
@@ -134,16 +133,12 @@ export function TrendChart(props: Props) {
           )}
           {dots(others, colors.faint, true)}
           {dots(dotted, colors.accent, smooth)}
+          {smooth && marks}
         </Layer>
         <TrendLine key={`${windowDays} ${width}`} values={line} {...{ width, least, most }} />
         <Layer width={width}>
-          {days.map(
-            ({ day, value, mark }) =>
-              mark && (
-                <MarkShape key={day} mark={mark} x={x(day)} y={y(value!)} radius={smooth ? 3 : 5} />
-              ),
-          )}
-          {chosen.value !== null && !chosen.mark && (
+          {!smooth && marks}
+          {chosen.value !== null && (smooth || !chosen.mark) && (
             <Circle cx={x(chosen.day)} cy={y(chosen.value)} r={3.5} fill={colors.text} />
           )}
         </Layer>

@@ -37,13 +37,17 @@ export function withGapsJoined(values: Values, longest: number): Values {
   return joined;
 }
 
-/** A median of whole numbers moves in steps. This rounds their corners over `reach` places a side. */
-export const eased = (values: Values, reach: number): Values =>
-  values.map((value, place) => {
-    if (value === null) return null;
-    const near = values.slice(Math.max(0, place - reach), place + reach + 1);
-    return sumOf(near, (one) => one ?? value) / near.length;
+/** A median moves in steps, whose corners are rounded over this many days a side. */
+const EASED_DAYS = 5;
+
+/** The month's median around each day, through gaps of up to `bridged` days. */
+export function monthLine(days: readonly { middle: number | null }[], bridged = 14): Values {
+  const middles = days.map(({ middle }) => middle);
+  return withGapsJoined(middles, bridged).map((value, place, all) => {
+    const near = all.slice(Math.max(0, place - EASED_DAYS), place + EASED_DAYS + 1);
+    return value === null ? null : sumOf(near, (one) => one ?? value) / near.length;
   });
+}
 
 /** Up to six round values inside the extent, in whole `unit`s. */
 export function ticksIn([least, most]: Extent, unit: number): number[] {
@@ -54,15 +58,3 @@ export function ticksIn([least, most]: Extent, unit: number): number[] {
   const length = Math.floor(most / step) - first + 1;
   return Array.from({ length }, (_, place) => (first + place) * step);
 }
-
-type Scale = ReturnType<typeof scale>;
-
-/** An SVG path. After a gap it starts anew; "h0" leaves a dot where a value stands alone. */
-export const pathThrough = (values: Values, x: Scale, y: Scale) =>
-  values
-    .map((value, place) => {
-      if (value === null) return "";
-      const point = `${x(place)} ${y(value)}`;
-      return (values[place - 1] ?? null) === null ? `M${point}h0` : `L${point}`;
-    })
-    .join("");

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from "react-native";
 import type { SexAndAge } from "@/lib/classifications/classify";
-import { describeNight } from "@/lib/data/metric/detailWords";
 import { stagesContext } from "@/lib/data/standards/stagesContext";
 import type { Stages } from "@/lib/domain/daily/history";
+import { describeNight } from "@/lib/format/dates";
 import { formatDuration, round } from "@/lib/format/numbers";
 import type { Day } from "@/lib/time/days";
 import { Card } from "@/lib/ui/primitives/Card";

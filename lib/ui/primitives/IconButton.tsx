@@ -8,15 +8,16 @@ interface Props extends Action {
   icon: keyof typeof Ionicons.glyphMap;
   busy?: boolean;
   repeats?: boolean;
+  disabled?: boolean;
 }
 
-export function IconButton({ icon, label, onPress, busy = false, repeats = false }: Props) {
+export function IconButton({ icon, label, onPress, busy = false, ...touchable }: Props) {
   const color = useColors().faint;
   return (
     <Touchable
       aria-label={label}
       aria-busy={busy}
-      repeats={repeats}
+      {...touchable}
       onPress={() => onPress()}
       style={{ alignItems: "center" }}
     >

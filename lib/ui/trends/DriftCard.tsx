@@ -1,9 +1,10 @@
-import Svg, { Path } from "react-native-svg";
+import Svg from "react-native-svg";
 import type { Metric } from "@/lib/contracts/health";
 import type { Trends } from "@/lib/data/trends/loadTrends";
 import { DAYS_FOR_DRIFT } from "@/lib/domain/trends/drift";
 import { TRAITS } from "@/lib/metricTraits";
-import { eased, extentOf, pathThrough, scale, withGapsJoined } from "@/lib/ui/charts/geometry";
+import { extentOf, monthLine, scale } from "@/lib/ui/charts/geometry";
+import { Line } from "@/lib/ui/charts/Line";
 import { Card } from "@/lib/ui/primitives/Card";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { useColors } from "@/lib/ui/theme/colors";
@@ -13,28 +14,18 @@ import { TrendRow } from "./TrendRow";
 const [WIDTH, HEIGHT] = [80, 26];
 /** A drift fills the height. Without one it spans this many spreads, so that ordinary wandering looks small. */
 const LEAST_SPAN = 5;
-const EASED_DAYS = 6;
 
 function DriftLine({ trend, tone }: Trends["drifts"][number]) {
   const colors = useColors();
   if (useLargeText() || !trend) return null;
-  const values = withGapsJoined(
-    trend.days.map(({ middle }) => middle),
-    Infinity,
-  );
+  const values = monthLine(trend.days, Infinity);
   const span = tone === "secondary" ? LEAST_SPAN * trend.baseline.usual!.spread : 0;
   const x = scale([0, values.length - 1], [1, WIDTH - 1]);
   const y = scale(extentOf(values, span), [HEIGHT - 1, 1]);
+  const color = { secondary: colors.accent, good: colors.good, caution: colors.cautionFill }[tone];
   return (
     <Svg width={WIDTH} height={HEIGHT} aria-hidden>
-      <Path
-        d={pathThrough(eased(values, EASED_DAYS), x, y)}
-        stroke={{ secondary: colors.accent, good: colors.good, caution: colors.cautionFill }[tone]}
-        strokeWidth={1.8}
-        strokeLinecap="round"
-        strokeLinejoin="round"
-        fill="none"
-      />
+      <Line {...{ values, x, y, color }} />
     </Svg>
   );
 }

@@ -2,7 +2,7 @@ import { View } from "react-native";
 import Svg, { Circle, Path } from "react-native-svg";
 import { CIRCUMSTANCE_WORDS, describeDifference } from "@/lib/data/trends/words";
 import type { Pattern } from "@/lib/domain/trends/patterns";
-import { asShown, formatMetric } from "@/lib/format/metrics";
+import { asShown, formatBare, formatMetric } from "@/lib/format/metrics";
 import { countOf } from "@/lib/format/numbers";
 import { median } from "@/lib/statistics";
 import { axisOf } from "@/lib/ui/charts/axes";
@@ -11,6 +11,7 @@ import { extentOf, scale, ticksIn } from "@/lib/ui/charts/geometry";
 import { useWidth } from "@/lib/ui/charts/useWidth";
 import { Txt } from "@/lib/ui/primitives/Txt";
 import { useColors } from "@/lib/ui/theme/colors";
+import { useLargeText } from "@/lib/ui/theme/layout";
 
 const [HEIGHT, DOT, INSET] = [46, 2.75, 20];
 /** Its multiples never fall together, so equal values spread evenly over a strip's height. */
@@ -24,13 +25,12 @@ export function GroupsChart({ circumstance, metric, group, others }: Pattern) {
   const { unit } = axisOf(metric);
   const extent = extentOf([...group, ...others, -unit, unit]);
   const x = scale(extent, [INSET, width - INSET]);
+  // Large text has room for a scale only in short words.
+  const [zero, format] = useLargeText() ? ["usual", formatBare] : ["your usual", formatMetric];
+  const signed = (tick: number) => (tick < 0 ? "−" : "+") + format(metric, Math.abs(tick));
   const labels = ticksIn(extent, unit)
     .sort((a, b) => Math.abs(a) - Math.abs(b))
-    .map((tick) => ({
-      at: x(tick),
-      text:
-        tick === 0 ? "your usual" : (tick < 0 ? "−" : "+") + formatMetric(metric, Math.abs(tick)),
-    }));
+    .map((tick) => ({ at: x(tick), text: tick === 0 ? zero : signed(tick) }));
 
   function strip(title: string, values: number[], fill: string) {
     const middle = median(values);

@@ -1,7 +1,8 @@
 import { useState } from "react";
-import { describeDate } from "@/lib/data/metric/detailWords";
+import { describeGap } from "@/lib/data/metric/words";
 import type { Trends } from "@/lib/data/trends/loadTrends";
-import { USUAL_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";
+import { USUAL_WINDOW, type Baseline, type WindowDays } from "@/lib/domain/baseline/baseline";
+import { describeDate } from "@/lib/format/dates";
 import { round } from "@/lib/format/numbers";
 import type { Day } from "@/lib/time/days";
 import { PLAIN_AXIS } from "@/lib/ui/charts/axes";
@@ -16,11 +17,10 @@ interface Props extends Pick<Trends, "readiness"> {
   onOpenDay: (day: Day) => void;
 }
 
-function againstUsual(score: number | null, usual: number | null) {
+function againstUsual(score: number | null, { usual, windowDays }: Baseline) {
   if (score === null) return "Too little was recorded";
   if (usual === null) return "Too few scores for a usual";
-  if (score === usual) return "Same as usual";
-  return `${Math.abs(score - usual)} ${score > usual ? "above" : "below"} usual`;
+  return describeGap(score - round(usual.median), String, windowDays);
 }
 
 export function ReadinessTrendCard({ readiness, onRange, onOpenDay }: Props) {
@@ -43,10 +43,9 @@ export function ReadinessTrendCard({ readiness, onRange, onOpenDay }: Props) {
 
   const cursor = cursorOn(days, touched ?? newest.day, setTouched);
   const { day, value } = cursor.on;
-  const usualScore = usual && round(usual.median);
   const accessory = usual && (
     <Txt size="footnote" color="secondary">
-      Usual {usualScore}
+      Usual {round(usual.median)}
       {windowDays !== USUAL_WINDOW && ` over ${windowDays} days`}
     </Txt>
   );
@@ -60,7 +59,7 @@ export function ReadinessTrendCard({ readiness, onRange, onOpenDay }: Props) {
         reading={{
           figure: String(value ?? "No score"),
           unit: describeDate(day, today),
-          note: againstUsual(value, usualScore) + (resting.has(day) ? " · Resting" : ""),
+          note: againstUsual(value, readiness.baseline) + (resting.has(day) ? " · Resting" : ""),
         }}
         range={usual && `${Math.ceil(usual.low)} to ${Math.floor(usual.high)}`}
         onOpenDay={onOpenDay}

@@ -13,7 +13,7 @@ interface Props {
   title: string;
   text: string;
   tone?: keyof Colors;
-  onPress?: () => void;
+  onPress: (() => void) | null;
   /** Stands across from the words. */
   children?: ReactNode;
 }

@@ -5,7 +5,7 @@ import { loadTrends } from "../loadTrends";
 
 const trendsOf = async (samples, range = null, more) =>
   (await importedAccount(samples, more)).load(loadTrends, range);
-const linesOf = ({ circumstances }) => circumstances.map(({ notFound }) => notFound);
+const linesOf = ({ patterns }) => patterns.map(({ text }) => text.split("\n"));
 
 test("a newcomer sees a month, and what is still needed", async () => {
   const trends = await trendsOf(
@@ -24,12 +24,17 @@ test("nobody is asked for more nights of what their watch does not record", asyn
   const trends = await trendsOf(
     overDays(-60, 0, (day) => [slept(day, day % 5 ? 450 : 360), rhrOn(day, 56)]),
   );
-  expect(trends.circumstances[0].found).toMatchObject([
-    { circumstance: "lateBedtime", metric: "sleep", difference: -90 },
-  ]);
-  expect(linesOf(trends)[0]).toEqual([
-    "Resting heart rate: no clear difference in 11 nights",
-    "HRV: not recorded",
+  expect(trends.patterns.slice(0, 2)).toMatchObject([
+    {
+      title: "After a late night",
+      text: "Sleep 1 h 30 min shorter · 11 nights",
+      found: { difference: -90 },
+    },
+    {
+      title: "After a late night",
+      text: "Resting heart rate: no clear difference in 11 nights\nHRV: not recorded",
+      found: null,
+    },
   ]);
 });
 

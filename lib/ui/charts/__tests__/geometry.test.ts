@@ -1,12 +1,20 @@
 import { seeded } from "@/dev/people/random";
 import { cursorOn } from "../cursor";
-import { extentOf, ticksIn, withGapsJoined } from "../geometry";
+import { extentOf, monthLine, ticksIn, withGapsJoined } from "../geometry";
 
 test("a line joins short gaps between values, and never runs past the first or the last", () => {
   const values = [null, 80, null, null, 83, null, 81, null];
   expect(withGapsJoined(values, 2)).toEqual([null, 80, 81, 82, 83, 82, 81, null]);
   expect(withGapsJoined(values, 1)).toEqual([null, 80, null, null, 83, 82, 81, null]);
   expect(withGapsJoined(values, 0)).toEqual(values);
+});
+
+test("the month's line rounds a step, and breaks at a gap of over two weeks", () => {
+  const run = (length, middle) => Array(length).fill({ middle });
+  expect(monthLine([...run(11, 0), ...run(11, 11)]).slice(5, 17)).toEqual([...Array(12).keys()]);
+  const withGap = (days) => monthLine([...run(5, 50), ...run(days, null), ...run(5, 50)]);
+  expect(withGap(14)).toEqual(Array(24).fill(50));
+  expect(withGap(15).filter((value) => value === null)).toHaveLength(15);
 });
 
 test("a lone value sits inside a round axis", () => {
