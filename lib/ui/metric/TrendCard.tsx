@@ -31,10 +31,9 @@ interface Props {
 }
 
 export function TrendCard({ detail, isDayPicked, ...chart }: Props) {
-  const { metric, drift } = detail;
+  const { metric } = detail;
   const { usual, n, windowDays } = detail.baseline;
-  const [month, devices] = [describeLastMonth(detail), describeDevices(detail)];
-  const monthLeads = windowDays >= SMOOTH_FROM && !isDayPicked;
+  const devices = describeDevices(detail);
   return (
     <Card testID="trend">
       <TrendChart
@@ -43,7 +42,7 @@ export function TrendCard({ detail, isDayPicked, ...chart }: Props) {
         label={TRAITS[metric].name}
         axis={axisOf(metric)}
         reading={describeDetailDay(detail, chart.cursor.on)}
-        summary={monthLeads ? month : null}
+        summary={windowDays >= SMOOTH_FROM && !isDayPicked ? describeLastMonth(detail) : null}
         range={usual && unbroken(describeRange(metric, usual))}
       />
       {devices && (
@@ -61,11 +60,6 @@ export function TrendCard({ detail, isDayPicked, ...chart }: Props) {
           value={`${n} of ${windowDays}`}
         />
       </View>
-      {month && !monthLeads && drift.difference !== null && (
-        <Txt size="footnote" color={month.tone}>
-          Last 30 days: {unbroken(month.note)}
-        </Txt>
-      )}
     </Card>
   );
 }
