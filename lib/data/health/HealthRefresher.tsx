@@ -44,20 +44,26 @@ export function HealthRefresher({ children }: { children: ReactNode }) {
     }
     const fail = (failure: unknown) =>
       show({ error: explain(failure, "The data on this phone could not be brought up to date.") });
-    const onProgress = (fraction: number) => show({ progress: fraction < 1 ? fraction : null });
-    const rebuild = oneAtATime(() => rebuildDays(db, signal).catch(fail));
+    // After an update, the older days are made again once today is read. The progress waits its
+    // turn behind them, and so also behind the screens that are loading what was just saved.
+    let progress: number | null = null;
+    const rebuild = oneAtATime(() => rebuildDays(db, signal).then(() => show({ progress }), fail));
+    function onProgress(fraction: number) {
+      progress = fraction < 1 ? fraction : null;
+      void rebuild();
+    }
 
     const run = oneAtATime(async () => {
       if (signal.aborted) return;
       show(STARTED);
       try {
-        // After an update, Today's own days come back first, and the rest beside the read.
-        if (await db.transaction(rebuildStretch)) void rebuild();
+        await db.transaction(rebuildStretch);
         await refreshHealth(db, health, currentMoment(), { signal, onProgress });
       } catch (failure) {
         fail(failure);
       }
-      show({ running: false, progress: null });
+      onProgress(1);
+      show({ running: false, progress });
     });
     current.current = run;
     void run();

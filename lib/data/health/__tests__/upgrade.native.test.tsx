@@ -54,14 +54,14 @@ async function upgraded(name) {
   return { db: await openDatabase(await asFirstRelease(db), subject), health: source, sentUpTo };
 }
 
-async function launch(account) {
+async function launch(account, useStatus = useHealthRefresh) {
   jest.spyOn(AppState, "addEventListener").mockReturnValue({ remove: () => undefined });
   const wrapper = ({ children }) => (
     <AccountContext value={account}>
       <HealthRefresher>{children}</HealthRefresher>
     </AccountContext>
   );
-  const { result } = renderHook(useHealthRefresh, { wrapper });
+  const { result } = renderHook(useStatus, { wrapper });
   const isDone = async () => [result.current.running, await account.db.transaction(readRebuilt)];
   await waitFor(async () => expect(await isDone()).toEqual([false, null]), { timeout: 30_000 });
   return result;
@@ -123,6 +123,21 @@ test.each(Object.keys(TENNIS))("months of steps that were deleted in %s now go",
   const opened = await openDatabase(await asFirstRelease(db), "owner");
   await launch({ db: opened, health: source });
   expect(await rows(opened, "select count(steps) from dailySummaries")).toEqual([[70]]);
+});
+
+test("today is read before the older days are made again, under one bar at a time", async () => {
+  const { db, health } = await upgraded("Apple Health");
+  let rebuilt = 0;
+  db.onChange(async () => (rebuilt = await db.transaction(readRebuilt)));
+  const [atReads, besideProgress] = [[], []];
+  const read = (...query) => atReads.push(rebuilt) && health.read(...query);
+  await launch({ db, health: { ...health, read } }, function useWatched() {
+    const status = useHealthRefresh();
+    if (status.progress !== null && rebuilt !== null) besideProgress.push(rebuilt);
+    return status;
+  });
+  expect(atReads[0]).toBeCloseTo(64 / 299);
+  expect(besideProgress).toEqual([]);
 });
 
 test("the days come back although the store fails, and Retry clears the error", async () => {
