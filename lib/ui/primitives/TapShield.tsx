@@ -13,7 +13,11 @@ function subscribe(listener: () => void) {
   return () => listeners.delete(listener);
 }
 
-/** A press by a keyboard or a screen reader has no place, and needs no shield. */
+/** A phone that is still busy with the first tap takes the second before the cover is drawn. */
+export const isShielded = (tap: NativeTouchEvent | undefined) =>
+  tap && lastTap && Math.hypot(tap.pageX - lastTap.pageX, tap.pageY - lastTap.pageY) < REACH;
+
+/** A press by a keyboard has no place, and needs no shield. */
 export function shield(tap: NativeTouchEvent | undefined) {
   lastTap = tap?.pageX ? tap : undefined;
   listeners.forEach((listener) => listener());

@@ -6,7 +6,7 @@ import {
   type ViewStyle,
 } from "react-native";
 import { TOUCH_TARGET } from "@/lib/ui/theme/layout";
-import { shield } from "./TapShield";
+import { isShielded, shield } from "./TapShield";
 
 interface Props extends Omit<PressableProps, "style"> {
   style?: StyleProp<ViewStyle>;
@@ -16,12 +16,15 @@ interface Props extends Omit<PressableProps, "style"> {
 
 /** Anything that can be tapped. It fits a thumb, dims while pressed, and takes a double tap as one. */
 export function Touchable({ style, repeats = false, onPress, ...rest }: Props) {
+  // Choosing twice does no harm, and a tap on the wrong choice is often put right at once.
+  const takesEveryTap = repeats || rest.role === "tab" || rest.role === "radio";
   return (
     <Pressable
       role="button"
       style={({ pressed }) => [styles.target, style, (pressed || rest.disabled) && styles.dimmed]}
       onPress={(event) => {
-        if (!repeats) shield(event?.nativeEvent);
+        if (isShielded(event?.nativeEvent)) return;
+        if (!takesEveryTap) shield(event?.nativeEvent);
         onPress?.(event);
       }}
       {...rest}
