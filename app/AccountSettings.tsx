@@ -4,8 +4,8 @@ import { useLastPush } from "@/lib/data/account/Syncer";
 import { useAction } from "@/lib/data/useAction";
 import { countOf } from "@/lib/format/numbers";
 import { ErrorBanner } from "@/lib/ui/primitives/Banner";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 import { List, ListRow } from "@/lib/ui/primitives/ListRow";
-import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
 import { useRoutes } from "./routes";
 
 export function AccountSettings() {

@@ -1,7 +1,9 @@
+import { useState } from "react";
 import type { WeighIn } from "@/lib/contracts/weighIn";
 import { useAccount } from "@/lib/data/account/useAccount";
 import { deleteWeighIn, restoreWeighIn } from "@/lib/data/body/actions";
-import { useBody } from "@/lib/data/body/useBody";
+import { FIRST_VIEW, loadBody } from "@/lib/data/body/loadBody";
+import { useQuery } from "@/lib/data/useQuery";
 import { formatOrigin } from "@/lib/format/body";
 import type { Day } from "@/lib/time/days";
 import { FormulaCard } from "@/lib/ui/body/FormulaCard";
@@ -17,6 +19,8 @@ import { Screen } from "@/lib/ui/primitives/Screen";
 import { Loaded, NothingYet } from "@/lib/ui/primitives/ScreenStates";
 import { useToast } from "@/lib/ui/primitives/Toast";
 import { useRoutes } from "./routes";
+
+const MORE_ROWS = 30;
 
 function useDeleteWithUndo() {
   const { db } = useAccount();
@@ -41,7 +45,9 @@ function useDeleteWithUndo() {
 export function BodyScreen() {
   const routes = useRoutes();
   const storeName = useAccount().health.name;
-  const { query, setWindow, showMore } = useBody();
+  const [view, setView] = useState(FIRST_VIEW);
+  const query = useQuery(loadBody, view);
+  const showMore = () => setView({ ...view, rows: view.rows + MORE_ROWS });
   const remove = useDeleteWithUndo();
   const latest = query.data?.latest;
   const openDay = (day: Day) => routes.push("Day", { day, from: "Body" });
@@ -52,11 +58,11 @@ export function BodyScreen() {
       title="Body"
       eyebrow={latest ? formatOrigin(latest.weight.origin, storeName, latest.when) : " "}
       accessory={
-        query.data?.paired && <Button label="Weigh in" onPress={() => routes.navigate("WeighIn")} />
+        query.data?.scale && <Button label="Weigh in" onPress={() => routes.navigate("WeighIn")} />
       }
     >
       <Loaded query={query}>
-        {({ paired, trend, lastComposition, hasOlderFormula, ...body }) => (
+        {({ trend, lastComposition, hasOlderFormula, ...body }) => (
           <>
             {latest && <Measures measured={latest.weight} units={body.units} />}
             {lastComposition && (
@@ -65,14 +71,14 @@ export function BodyScreen() {
                 <Measures compositionOnly measured={lastComposition.weight} units={body.units} />
               </>
             )}
-            {!paired && (
+            {!body.scale && (
               <NothingYet
                 title="No scale is paired"
                 message="Body composition needs a scale. With one, a few barefoot seconds give your weight, body fat, muscle and more, each with its source."
                 action={{ label: "Pair a scale", onPress: pair }}
               />
             )}
-            {paired && body.count === 0 && (
+            {body.scale && body.count === 0 && (
               <NothingYet
                 title="No weigh-ins yet"
                 message="Tap Weigh in and step on the scale barefoot. Weigh-ins compare best at the same time each morning."
@@ -93,7 +99,7 @@ export function BodyScreen() {
               <WeightTrendCard
                 trend={trend}
                 units={body.units}
-                onWindow={setWindow}
+                onWindow={(windowDays) => setView({ ...view, windowDays })}
                 onOpenDay={openDay}
               />
             )}

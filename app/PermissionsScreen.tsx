@@ -9,10 +9,10 @@ import { useAction } from "@/lib/data/useAction";
 import { CATEGORY_NAME } from "@/lib/format/metrics";
 import { countOf } from "@/lib/format/numbers";
 import { CategoryToggles } from "@/lib/ui/permissions/CategoryToggles";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { useToast } from "@/lib/ui/primitives/Toast";
 import { Txt } from "@/lib/ui/primitives/Txt";
-import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
 import type { ScreenProps } from "./routes";
 import { WithheldNotice } from "./WithheldNotice";
 

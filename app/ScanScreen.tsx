@@ -3,12 +3,12 @@ import { useScan } from "@/lib/data/scan/useScan";
 import { AskBeforeLeaving } from "@/lib/ui/primitives/AskBeforeLeaving";
 import { Banner } from "@/lib/ui/primitives/Banner";
 import { TextButton } from "@/lib/ui/primitives/Button";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { CornersStep } from "@/lib/ui/scan/CornersStep";
 import { PageStep } from "@/lib/ui/scan/PageStep";
 import { PhotoStep } from "@/lib/ui/scan/PhotoStep";
 import { ProgressCard } from "@/lib/ui/scan/ProgressCard";
-import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
 
 const LOSS = "You have not shared this scan, and Evenkeel keeps no copy of it.";
 

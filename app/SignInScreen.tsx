@@ -8,8 +8,8 @@ import { Points, type Point } from "@/lib/ui/account/Points";
 import { SignInButton } from "@/lib/ui/account/SignInButton";
 import { Banner, ErrorBanner } from "@/lib/ui/primitives/Banner";
 import { Button } from "@/lib/ui/primitives/Button";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 import { Txt } from "@/lib/ui/primitives/Txt";
-import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
 import { Disclaimer } from "@/lib/ui/settings/Disclaimer";
 import { PrivacyLink } from "@/lib/ui/settings/PrivacyLink";
 
@@ -54,7 +54,8 @@ const NOTICES = {
 function RemoveKeptData({ uids }: { uids: string[] }) {
   const [isAsking, setAsking] = useState(false);
   const { run, busy, error } = useAction(removeFromPhone, "Unlock the phone and try again.");
-  const whose = uids.length === 1 ? "the account that was" : `the ${uids.length} accounts that were`;
+  const whose =
+    uids.length === 1 ? "the account that was" : `the ${uids.length} accounts that were`;
   return (
     <>
       <Button look="quiet" label="Remove data from this phone" onPress={() => setAsking(true)} />

@@ -1,31 +1,22 @@
-import type { UnitSystem } from "@/lib/contracts/profile";
-import { loadWeighInSetup } from "@/lib/data/body/loadWeighInSetup";
+import { loadCurrentWeight, type CurrentWeight } from "@/lib/data/body/loadBody";
 import { useWeighIn } from "@/lib/data/body/useWeighIn";
 import { useQuery } from "@/lib/data/useQuery";
 import { WeighInCards } from "@/lib/ui/body/WeighInCards";
 import { Screen } from "@/lib/ui/primitives/Screen";
 import { Loaded } from "@/lib/ui/primitives/ScreenStates";
-import type { ScreenProps } from "./routes";
+import { useRoutes } from "./routes";
 
-interface Props {
-  deviceId: string;
-  ownersLastKg: number | null;
-  units: UnitSystem;
-  onDone: () => void;
-}
-
-function Visit({ deviceId, ownersLastKg, ...cards }: Props) {
-  return <WeighInCards step={useWeighIn(deviceId, ownersLastKg)} {...cards} />;
+function Visit({ deviceId, latest, units }: CurrentWeight & { deviceId: string }) {
+  const step = useWeighIn(deviceId, latest?.weight.weightKg ?? null);
+  return <WeighInCards step={step} units={units} onDone={useRoutes().goBack} />;
 }
 
 /** Body offers this screen only once a scale is paired. */
-export function WeighInScreen({ navigation }: ScreenProps<"WeighIn">) {
+export function WeighInScreen() {
   return (
     <Screen title="Weigh in" back="Body">
-      <Loaded query={useQuery(loadWeighInSetup)}>
-        {({ scale, ...owner }) =>
-          scale && <Visit deviceId={scale.deviceId} {...owner} onDone={navigation.goBack} />
-        }
+      <Loaded query={useQuery(loadCurrentWeight)}>
+        {(owner) => owner.scale && <Visit deviceId={owner.scale.deviceId} {...owner} />}
       </Loaded>
     </Screen>
   );

@@ -7,7 +7,7 @@ import { useQuery } from "@/lib/data/useQuery";
 import { ErrorBanner } from "@/lib/ui/primitives/Banner";
 import { List, ListRow } from "@/lib/ui/primitives/ListRow";
 import { useToast } from "@/lib/ui/primitives/Toast";
-import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 
 export function YourData() {
   const { db, health } = useAccount();

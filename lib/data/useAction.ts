@@ -4,7 +4,7 @@ import { explain } from "@/lib/errors";
 /** Something that the user starts and that can fail. `run` resolves to whether it worked. */
 export function useAction<Args extends unknown[]>(
   action: (...args: Args) => Promise<unknown>,
-  ifItFails: string,
+  ifItFails = "This could not be saved. Check that the phone has free space, then try again.",
 ) {
   const [busy, setBusy] = useState(false);
   const [error, setError] = useState<string | null>(null);

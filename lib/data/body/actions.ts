@@ -1,3 +1,5 @@
+import type { Profile } from "@/lib/contracts/profile";
+import type { Scale } from "@/lib/contracts/ScaleLink";
 import type { Reading, WeighIn } from "@/lib/contracts/weighIn";
 import type { Database, Tx } from "@/lib/db/database";
 import { savePairedScale } from "@/lib/db/pairedScale";
@@ -6,14 +8,14 @@ import {
   eraseWeighIn,
   insertWeighIn,
   readOutdatedWeighIns,
+  readWeighIns,
   readWeighInsNear,
   updateWeighIn,
 } from "@/lib/db/weighIns";
 import { CURRENT_FORMULA } from "@/lib/domain/body/formulas";
 import { measure } from "@/lib/domain/body/measures";
-import { personAt } from "@/lib/domain/body/person";
+import { corrected, personAt } from "@/lib/domain/body/person";
 import { isInRange } from "@/lib/domain/body/reading";
-import type { Scale } from "@/lib/contracts/ScaleLink";
 import type { Moment } from "@/lib/time/zones";
 
 /** A scale repeats its final reading for a while, and each repeat arrives at a later instant. */
@@ -57,6 +59,14 @@ export const recomputeHistory = (db: Database) =>
     }
     return outdated.length;
   });
+
+/** The weigh-ins that did not use this height, sex or birth date, as they would be if they had. */
+export const loadCorrections = async (tx: Tx, details: Partial<Profile>) =>
+  (await readWeighIns(tx)).flatMap((weighIn) => corrected(weighIn, details) ?? []);
+
+export async function correctWeighIns(tx: Tx, details: Partial<Profile>): Promise<void> {
+  for (const weighIn of await loadCorrections(tx, details)) await updateWeighIn(tx, weighIn);
+}
 
 export const pairScale = (db: Database, scale: Scale, { now }: Moment) =>
   db.transaction((tx) => savePairedScale(tx, { ...scale, pairedAt: now }));

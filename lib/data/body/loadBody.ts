@@ -12,7 +12,7 @@ import { loadLatestResults, loadLatestWeight, loadWeights, type Weight } from ".
 import { loadWeightTrend } from "./weightTrend";
 
 /** How much of the trend and of the history the user has asked to see. */
-export interface BodyView {
+interface BodyView {
   windowDays: WindowDays | null;
   rows: number;
 }
@@ -33,6 +33,7 @@ export async function loadCurrentWeight(tx: Tx, moment: Moment) {
   return {
     latest: latest && dated(latest, moment),
     units: (await readProfile(tx)).unitSystem,
+    scale: await findPairedScale(tx),
     readsStore: (await readCategoriesOn(tx)).includes("weight"),
   };
 }
@@ -45,7 +46,6 @@ export async function loadBody(tx: Tx, moment: Moment, { windowDays, rows }: Bod
     ...(await loadCurrentWeight(tx, moment)),
     /** A newer weight that has no composition must not hide the scale's. */
     lastComposition: earlier ? dated(earlier, moment) : null,
-    paired: (await findPairedScale(tx)) !== null,
     trend: await loadWeightTrend(tx, moment, windowDays),
     hasOlderFormula: (await readOutdatedWeighIns(tx, CURRENT_FORMULA, 1)).length > 0,
     count: (await countWeighIns(tx)) + (await countStoreWeights(tx)),

@@ -11,7 +11,7 @@ export function useSteps(stepsDone: number) {
   const { run, busy, error } = useAction(async (place: number, answers: Partial<Profile>) => {
     await finishStep(db, place, answers);
     setCurrent(Math.min(place + 1, STEP_COUNT - 1));
-  }, "This step could not be saved. Check that the phone has free space, then try again.");
+  });
 
   // Each page acts on its own step, since it can take a second tap while it slides away.
   const at = (place: number) => ({

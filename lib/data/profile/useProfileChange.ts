@@ -3,13 +3,9 @@ import { useAccount } from "@/lib/data/account/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { changeProfile } from "./changeProfile";
 
-export const NOT_SAVED =
-  "The change could not be saved. Check that the phone has free space, then try again.";
-
 export function useProfileChange() {
   const { db } = useAccount();
-  return useAction(
-    (changes: Partial<Profile>) => db.transaction((tx) => changeProfile(tx, changes)),
-    NOT_SAVED,
+  return useAction((changes: Partial<Profile>) =>
+    db.transaction((tx) => changeProfile(tx, changes)),
   );
 }

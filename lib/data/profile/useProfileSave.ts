@@ -1,10 +1,9 @@
 import { useState } from "react";
 import type { Profile } from "@/lib/contracts/profile";
 import { useAccount } from "@/lib/data/account/useAccount";
-import { correctWeighIns, loadCorrections } from "@/lib/data/body/corrections";
+import { correctWeighIns, loadCorrections } from "@/lib/data/body/actions";
 import { useAction } from "@/lib/data/useAction";
 import { changeProfile } from "./changeProfile";
-import { NOT_SAVED } from "./useProfileChange";
 
 interface Edit {
   changes: Partial<Profile>;
@@ -26,7 +25,7 @@ export function useProfileSave(onSaved: (corrected: number) => void) {
       if (answer === "correct") await correctWeighIns(tx, edit.details);
     });
     onSaved(answer === "correct" ? count : 0);
-  }, NOT_SAVED);
+  });
 
   return { ...save, offer, withdraw: () => setOffer(null) };
 }

@@ -1,3 +1,4 @@
+import { largest, sumOf } from "@/lib/lists";
 import type { Outline } from "./outlines";
 import type { Scene } from "./scene";
 import { traitsOf } from "./traits";
@@ -33,18 +34,14 @@ const WRITING_BONUS = 15;
 
 /** The outline that is most like a page, or null if even that one is more likely something else. */
 export function likeliestPage(outlines: Outline[], scene: Scene): Outline | null {
-  const [best] = outlines
+  const rated = outlines
     .filter((outline) => outline.some(({ border }) => !border.isFrame))
     .map((outline) => {
       const traits = traitsOf(outline, scene);
-      const names = Object.keys(traits) as Trait[];
-      return {
-        outline,
-        traits,
-        score: names.reduce((sum, name) => sum + WEIGHTS[name] * traits[name], 0),
-      };
-    })
-    .sort((one, other) => other.score - one.score);
+      const score = sumOf(Object.keys(traits) as Trait[], (name) => WEIGHTS[name] * traits[name]);
+      return { outline, traits, score };
+    });
+  const best = largest(rated, ({ score }) => score);
   if (!best) return null;
   const ownWriting = Math.max(0, best.traits.writingWithin - best.traits.writingRoundAbout);
   return best.score + WRITING_BONUS * ownWriting > CONVINCING ? best.outline : null;

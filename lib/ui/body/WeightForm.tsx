@@ -9,10 +9,9 @@ import { currentMoment } from "@/lib/time/clock";
 import { AskBeforeLeaving } from "@/lib/ui/primitives/AskBeforeLeaving";
 import { Button } from "@/lib/ui/primitives/Button";
 import { Card } from "@/lib/ui/primitives/Card";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 import { TextField } from "@/lib/ui/primitives/Field";
-import { Sheet } from "@/lib/ui/primitives/Sheet";
 import { useToast } from "@/lib/ui/primitives/Toast";
-import { Txt } from "@/lib/ui/primitives/Txt";
 
 export function WeightForm({ latest, units, onClose }: CurrentWeight & { onClose: () => void }) {
   const { db } = useAccount();
@@ -26,7 +25,7 @@ export function WeightForm({ latest, units, onClose }: CurrentWeight & { onClose
     await typeWeight(db, weightKg, currentMoment());
     toast({ message: `${formatWeight(weightKg, units)} is saved to your history.` });
     onClose();
-  }, "The weight could not be saved. Check that the phone has free space, then try again.");
+  });
 
   function edit(next: string) {
     setText(next);
@@ -57,14 +56,12 @@ export function WeightForm({ latest, units, onClose }: CurrentWeight & { onClose
       <Button look="quiet" label="Cancel" onPress={onClose} />
       {text.trim() !== "" && <AskBeforeLeaving loss="The weight that you typed will be lost." />}
       {doubtedKg !== null && latest && (
-        <Sheet title="Is this weight right?" closeLabel="Cancel" onClose={() => setDoubtedKg(null)}>
-          <Txt>
-            {formatWeight(doubtedKg, units)} is far from your last weight of{" "}
-            {formatWeight(latest.weight.weightKg, units)}, so it has not been saved yet.
-          </Txt>
-          <Button label="Yes, save it" onPress={() => save.run(doubtedKg)} />
-          <Button look="quiet" label="No, change it" onPress={() => setDoubtedKg(null)} />
-        </Sheet>
+        <ConfirmSheet
+          title="Is this weight right?"
+          message={`${formatWeight(doubtedKg, units)} is far from your last weight of ${formatWeight(latest.weight.weightKg, units)}, so it has not been saved yet.`}
+          confirm={{ label: "Yes, save it", look: "primary", onPress: () => save.run(doubtedKg) }}
+          cancel={{ label: "No, change it", onPress: () => setDoubtedKg(null) }}
+        />
       )}
     </Card>
   );

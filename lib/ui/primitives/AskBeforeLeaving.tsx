@@ -1,6 +1,6 @@
 import { useNavigation, usePreventRemove, type NavigationAction } from "@react-navigation/native";
 import { useState } from "react";
-import { ConfirmSheet } from "@/lib/ui/settings/ConfirmSheet";
+import { ConfirmSheet } from "./ConfirmSheet";
 
 /** While it is drawn, leaving the screen takes a confirmation. `loss` says what would be lost. */
 export function AskBeforeLeaving({ loss }: { loss: string }) {

@@ -22,7 +22,7 @@ interface Props {
   children: ReactNode;
 }
 
-export function BackLink({ to }: { to: string }) {
+function BackLink({ to }: { to: string }) {
   const navigation = useNavigation();
   return (
     <Touchable aria-label={`Back to ${to}`} onPress={() => navigation.goBack()} style={styles.back}>

@@ -8,8 +8,14 @@ import { weighIns } from "@/lib/db/schema/body";
 import { readWeighIns } from "@/lib/db/weighIns";
 import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { DAY_MS, HOUR_MS } from "@/lib/time/days";
-import { deleteWeighIn, recomputeHistory, restoreWeighIn, saveWeighIn } from "../actions";
-import { correctWeighIns, loadCorrections } from "../corrections";
+import {
+  correctWeighIns,
+  deleteWeighIn,
+  loadCorrections,
+  recomputeHistory,
+  restoreWeighIn,
+  saveWeighIn,
+} from "../actions";
 import { FIRST_VIEW, loadBody } from "../loadBody";
 
 const moment = { now: Date.parse("2026-09-10T08:00:00+02:00"), timeZone: "Europe/Berlin" };

@@ -1,7 +1,7 @@
-import { ErrorBanner } from "@/lib/ui/primitives/Banner";
-import { Button, type Action } from "@/lib/ui/primitives/Button";
-import { Sheet } from "@/lib/ui/primitives/Sheet";
-import { Txt } from "@/lib/ui/primitives/Txt";
+import { ErrorBanner } from "./Banner";
+import { Button, type Action } from "./Button";
+import { Sheet } from "./Sheet";
+import { Txt } from "./Txt";
 
 interface Props {
   title: string;
