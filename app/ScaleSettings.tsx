@@ -32,11 +32,11 @@ export function ScaleSettings() {
     toast({ message });
   }, "Your history could not be recomputed, and is as it was. Try again.");
 
-  const error = forget.error ?? recompute.error;
   return (
     <Loaded query={query}>
       {(scale) => (
         <>
+          <ErrorBanner title="Nothing was changed" error={forget.error ?? recompute.error} />
           <List>
             {scale ? (
               <ListRow
@@ -61,7 +61,6 @@ export function ScaleSettings() {
               onPress={recompute.run}
             />
           </List>
-          <ErrorBanner title="Nothing was changed" error={error} />
         </>
       )}
     </Loaded>

@@ -5,9 +5,9 @@ import { loadUnfinished } from "@/lib/data/export/unfinished";
 import { useAction } from "@/lib/data/useAction";
 import { useQuery } from "@/lib/data/useQuery";
 import { ErrorBanner } from "@/lib/ui/primitives/Banner";
+import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 import { List, ListRow } from "@/lib/ui/primitives/ListRow";
 import { useToast } from "@/lib/ui/primitives/Toast";
-import { ConfirmSheet } from "@/lib/ui/primitives/ConfirmSheet";
 
 export function YourData() {
   const { db, health } = useAccount();
@@ -15,7 +15,7 @@ export function YourData() {
   const unfinished = useQuery(loadUnfinished).data;
   const [isAsking, setAsking] = useState(false);
   const copy = useAction(
-    async () => toast({ message: `Copied your ${await copyData(db)}.` }),
+    async () => toast({ message: await copyData(db) }),
     "The summary could not be put on the clipboard. Try again.",
   );
   const share = useAction(async (evenInPart: boolean) => {
@@ -28,6 +28,8 @@ export function YourData() {
   const contents = unfinished ? missing : "Everything, as one JSON file";
   return (
     <>
+      <ErrorBanner title="Not copied" error={copy.error} />
+      <ErrorBanner title="Not exported" error={share.error} />
       <List>
         <ListRow
           kind="action"
@@ -44,8 +46,6 @@ export function YourData() {
           onPress={() => share.run(false)}
         />
       </List>
-      <ErrorBanner title="Not copied" error={copy.error} />
-      <ErrorBanner title="Not exported" error={share.error} />
       {isAsking && (
         <ConfirmSheet
           title={unfinished ? "Export only a part?" : "Your history is here"}
@@ -54,7 +54,11 @@ export function YourData() {
               ? `${missing}. A file made now lacks the rest, and says so.`
               : "The file will now hold everything."
           }
-          confirm={{ label: "Export what is here", look: "primary", onPress: () => share.run(true) }}
+          confirm={{
+            label: "Export what is here",
+            look: "primary",
+            onPress: () => share.run(true),
+          }}
           cancel={{ label: "Not now", onPress: () => setAsking(false) }}
         />
       )}

@@ -83,6 +83,6 @@ test("with nothing recorded, Copy data says so and leaves the clipboard alone", 
   await page.evaluate(() => navigator.clipboard.writeText("mine"));
   await preview.tab("Settings");
   await preview.press("Copy data");
-  await expect(page.getByRole("alert")).toContainText("There is nothing to copy yet");
+  await expect(page.getByText("There is nothing to copy yet")).toBeInViewport({ ratio: 1 });
   expect(await page.evaluate(() => navigator.clipboard.readText())).toBe("mine");
 });

@@ -17,14 +17,12 @@ export function exportAll(db: Database): Promise<void> {
   });
 }
 
-/** Gives the words for what was copied. */
+/** Gives a sentence that says what was copied, if anything. */
 export async function copyData(db: Database): Promise<string> {
   const { text, holds } = await db.transaction((tx) => loadSummaryText(tx, currentMoment()));
   if (holds.length === 0) {
-    throw new PlainError(
-      "There is nothing to copy yet. Weigh in, or switch on a category in Permissions.",
-    );
+    return "There is nothing to copy yet. Weigh in, or switch on a category in Permissions.";
   }
   if (!(await setStringAsync(text))) throw new PlainError("The clipboard did not take the text.");
-  return holds.join(" and ");
+  return `Copied your ${holds.join(" and ")}.`;
 }
