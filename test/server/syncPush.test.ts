@@ -153,6 +153,19 @@ test("the documents that release 1.0.0 wrote restore whole", async () => {
   expect(await contentsOf(await restoredPhone(user.server, user.uid))).toMatchObject(copy.onPhone);
 });
 
+test("a restore that asks as release 1.0 does gets only the records that 1.0 can read", async () => {
+  const known = [profileRecord(), weighInRecord(1), sampleRecord(0, "weight")];
+  const later = [
+    { kind: "categoryDeletion", id: "weight", changedAt: 0 },
+    choiceRecord("resting:2026-01-01"),
+    sampleRecord(0, "a", 1, { type: "weight" }),
+    sampleRecord(0, "b", 1, { type: "timeInBed" }),
+  ];
+  await user.push(...known, ...later);
+  expect((await user.server.userData({ account: user.uid, cursor: null })).records).toEqual(known);
+  expect(await stored()).toHaveLength(known.length + later.length);
+});
+
 test("the newer change wins, a tie ends the same in either order, and a deleted weigh-in stays so", async () => {
   const gone = { kind: "weighInDeletion", id: weighInRecord(1).id, changedAt: 2 };
   const records = [

@@ -110,7 +110,7 @@ export async function restoredPhone(server, uid = "owner") {
 }
 
 /** Every page of `userData`, joined. */
-export async function recordsOn(server, account = "owner", since = undefined) {
+export async function recordsOn(server, account = "owner", since = null) {
   let records = [];
   let cursor = null;
   do {

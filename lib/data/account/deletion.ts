@@ -68,7 +68,7 @@ export async function deletionOf(uid: string): Promise<Intent | null> {
   if (earlier && !earlier.confirmed) {
     // Only the reply was lost, and signing in to finish made a new user. That one goes too,
     // unless it has been put to use on another phone.
-    const { records } = await server.userData({ account: uid }).catch(() => {
+    const { records } = await server.userData({ account: uid, since: null }).catch(() => {
       throw new PlainError(UNREACHED);
     });
     if (records.length === 0) await saveIntent({ uid, confirmed: false, subject });
