@@ -9,12 +9,11 @@ import { briefs } from "./schema/briefs";
 import { shownScores } from "./schema/days";
 import { importCursors, skippedSamples } from "./schema/samples";
 
-const EARLIER_OF_TYPES =
-  "from healthSamples where type in (select value from json_each(?)) and changedAt <= ?";
+const OF_TYPES = "from healthSamples where type in (select value from json_each(?))";
 
 /**
- * Removes a category's samples up to a change and all that was kept of them, and switches it off.
- * A deletion that `mayBeOld` and finds no sample is from before this install, and leaves it on.
+ * Removes a category's samples and all that was kept of them, and switches it off. A deletion that
+ * `mayBeOld` and finds no earlier sample is from before this install, and leaves all as it is.
  */
 export async function eraseCategory(tx: Tx, category: Category, change: Change, mayBeOld = false) {
   const { orm, sql } = tx;
@@ -22,15 +21,15 @@ export async function eraseCategory(tx: Tx, category: Category, change: Change, 
     .insert(categoryDeletions)
     .values({ category, ...change })
     .onConflictDoUpdate({ target: categoryDeletions.category, set: change });
-  const earlier = [JSON.stringify(typesOf(category)), change.changedAt];
-  const months = await sql.query<[number, number]>(
-    `select min(start), max("end") ${EARLIER_OF_TYPES}
+  const types = [JSON.stringify(typesOf(category))];
+  const months = await sql.query<[number, number, number]>(
+    `select min(start), max("end"), min(changedAt) ${OF_TYPES}
      group by cast(start / ${30 * DAY_MS} as integer)`,
-    earlier,
+    types,
   );
-  if (mayBeOld && months.length === 0) return;
+  if (mayBeOld && months.every(([, , changedAt]) => changedAt > change.changedAt)) return;
 
-  await sql.query(`delete ${EARLIER_OF_TYPES}`, earlier);
+  await sql.query(`delete ${OF_TYPES}`, types);
   for (const table of [shownScores, briefs]) await orm.delete(table);
   for (const table of [skippedSamples, importCursors]) {
     await orm.delete(table).where(eq(table.category, category));

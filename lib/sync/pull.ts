@@ -36,12 +36,12 @@ export async function pullPage(queue: Queue): Promise<boolean> {
   const page = await server.userData({ account: uid, cursor, since });
   const { next } = page;
   const upTo = state.pullingUpTo ?? page.revision;
-  const unsentAfter = since === null ? (await readPosition(queue)).sent : Infinity;
+  const { sent } = await readPosition(queue);
   const neededFrom = Date.now() + state.clockOffset - NEEDED_FOR_TODAY_MS;
   const hasToday = !next || (next.collection === "days" && Date.parse(next.after!) <= neededFrom);
 
   await db.transaction(async (tx) => {
-    await saveRecords(tx, page, unsentAfter);
+    await saveRecords(tx, page, sent);
     await savePullState(tx, {
       restored: state.restored || hasToday,
       restoreCursor: next,
@@ -51,4 +51,8 @@ export async function pullPage(queue: Queue): Promise<boolean> {
     });
   });
   return next !== null;
+}
+
+export async function pull(queue: Queue, signal?: AbortSignal): Promise<void> {
+  while (!signal?.aborted && (await pullPage(queue)));
 }

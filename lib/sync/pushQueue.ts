@@ -6,6 +6,7 @@ import { followClock } from "@/lib/db/followClock";
 import { askAgainForSkipped, readPullState, savePullState } from "@/lib/db/pullState";
 import { planBatches, readBatch, type Batch } from "@/lib/db/queue";
 import { readPosition, savePosition, type Position, type Queue } from "./position";
+import { pull } from "./pull";
 
 /** This many changes are sorted by day at a time: over a year of a watch's samples. */
 const ROUND_SIZE = 100_000;
@@ -54,6 +55,9 @@ export async function pushQueue(queue: Queue, options: SyncOptions = {}): Promis
     const again = position.anyRefused && { sent: 0, round: null, anyRefused: false };
     await move({ release: app.expo.version, ...again });
   }
+
+  // Another phone may have deleted the category of what waits here, or read it first in its own zone.
+  if (position.sent < last) await pull(queue, signal);
 
   while (!signal?.aborted && position.sent < last) {
     const { sent, round } = position;

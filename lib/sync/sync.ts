@@ -1,19 +1,13 @@
 import { readPullState } from "@/lib/db/pullState";
 import { currentMoment } from "@/lib/time/clock";
 import { readPosition, savePosition, type Queue } from "./position";
-import { pullPage } from "./pull";
+import { pull, pullPage } from "./pull";
 import { pushQueue, type SyncOptions } from "./pushQueue";
-
-async function pull(queue: Queue, { signal }: SyncOptions) {
-  while (!signal?.aborted && (await pullPage(queue)));
-}
 
 /** Pushes what waits, then pulls what the server has taken from other phones. Run one at a time. */
 export async function sync(queue: Queue, options: SyncOptions = {}): Promise<void> {
-  // A pull that was cut off ends first: the server may already hold what has been imported since.
-  if ((await queue.db.transaction(readPullState)).restoreCursor) await pull(queue, options);
   await pushQueue(queue, options);
-  await pull(queue, options);
+  await pull(queue, options.signal);
   const position = await readPosition(queue);
   if (!options.signal?.aborted) {
     await savePosition(queue, { ...position, syncedAt: currentMoment().now });

@@ -48,6 +48,7 @@ async function writeFixtures(release) {
   store.remove([samples[0].externalId]);
   await refreshHealth(db, store, moment);
   await deleteCategorySamples(db, "exercise");
+  await sync(phone);
   await db.transaction((tx) => changeProfile(tx, { unitSystem: "imperial" }));
   await pairScale(db, { deviceId: "scale", name: "MIBFS" }, moment);
   await typeWeight(db, 79.5, daysAgo(5));

@@ -13,7 +13,7 @@ export interface Handler<Kind extends RecordKind> {
   read(tx: Tx, changeNos: string): Promise<unknown[]>;
   /**
    * Stores those that are not older than what the database holds. The server has settled ties.
-   * During a restore, the rows numbered above `unsentAfter` were made without knowing of them.
+   * The rows numbered above `unsentAfter` were made without knowing of them.
    */
   save(tx: Tx, records: RecordOf<Kind>[], unsentAfter: number): Promise<void>;
 }

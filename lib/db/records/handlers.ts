@@ -6,6 +6,7 @@ import { isoDate } from "@/lib/time/days";
 import type { Tx } from "../database";
 import { eraseCategory } from "../eraseCategory";
 import { findProfile, readFieldTimes, writeProfile } from "../profile";
+import { readPullState } from "../pullState";
 import { categoryDeletions, profiles } from "../schema/account";
 import { weighIns } from "../schema/body";
 import { dayChoices } from "../schema/choices";
@@ -57,12 +58,13 @@ const categoryDeletion: Handler<"categoryDeletion"> = {
     (await orm.select().from(categoryDeletions).where(numbered(changeNos))).map(
       ({ category, changedAt }) => ({ kind: "categoryDeletion", id: category, changedAt }),
     ),
-  async save(tx, records, unsentAfter) {
+  async save(tx, records) {
+    const isFirstPull = (await readPullState(tx)).pulledUpTo === null;
     for (const { id, changedAt } of records) {
       const isIt = eq(categoryDeletions.category, id);
       const known = await tx.orm.select().from(categoryDeletions).where(isIt).get();
       if (known && known.changedAt >= changedAt) continue;
-      await eraseCategory(tx, id, { changeNo: 0, changedAt }, Number.isFinite(unsentAfter));
+      await eraseCategory(tx, id, { changeNo: 0, changedAt }, isFirstPull);
     }
   },
 };

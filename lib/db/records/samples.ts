@@ -46,7 +46,7 @@ const deletionTimes = (tx: Tx, ids: string) =>
 function replaces(pulled: Sample, own: Sample, wasReadUnaware: boolean): boolean {
   const fields = Object.keys(own.data) as (keyof Sample["data"])[];
   const differences = fields.filter((field) => pulled.data[field] !== own.data[field]);
-  // The import overtook the restore. A sample keeps the zone in which it was first read.
+  // The import overtook the pull. A sample keeps the zone in which it was first read.
   if (wasReadUnaware && differences.every((field) => field === "timeZone")) return true;
   if (pulled.changedAt !== own.changedAt) return pulled.changedAt > own.changedAt;
   // Two phones can have filed one sample under two dates, and the server compares within one.

@@ -113,8 +113,8 @@ test.each([
 
 test("a refused record is offered again after an update, and not before", async () => {
   await deliver(phone, [sampleOn(0, "a")]);
-  const refusing = { syncPush: (request) => server.syncPush({ ...request, records: [] }) };
-  await pushQueue({ ...phone, server: refusing });
+  const syncPush = (request) => server.syncPush({ ...request, records: [] });
+  await pushQueue({ ...phone, server: { ...server, syncPush } });
   await pushQueue(phone);
   expect(await idsOnServer()).toEqual([]);
 

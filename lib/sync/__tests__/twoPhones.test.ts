@@ -83,12 +83,55 @@ test("a deleted category leaves the other phone too, and is switched off there",
   expect(await agreedIds()).toEqual(["old"]);
 });
 
+describe("a category that is deleted while the other phone goes on reading it", () => {
+  beforeEach(async () => {
+    one.store = other.store;
+    other.store.put([heart(-20, "old")]);
+    await world.refresh(other, "rhr");
+    await world.sync(other, one);
+    await deleteCategorySamples(world.use(one).db, "rhr");
+    other.store.put([heart(-10, "unread"), heart(1, "next morning")]);
+    world.wait(DAY_MS);
+  });
+
+  test("does not come back when that phone reads its store before it syncs", async () => {
+    await world.sync(one);
+    await world.refresh(other);
+    const push = jest.spyOn(world.server, "syncPush");
+    expect(await agreedIds()).toEqual([]);
+    expect(push.mock.calls.flatMap(([{ records }]) => records)).toEqual([]);
+  });
+
+  test("is whole on every phone if the user has switched it on again", async () => {
+    await world.refresh(one, "rhr");
+    await world.sync(one);
+    await world.refresh(other);
+    expect(await agreedIds()).toEqual(["next morning", "old", "unread"]);
+  });
+
+  test("keeps the newer samples that the server took before the deletion reached it", async () => {
+    await world.refresh(other);
+    await world.sync(other);
+    expect(await agreedIds()).toEqual(["next morning", "unread"]);
+  });
+});
+
+test("a night keeps its day when the other phone reads it abroad before it syncs", async () => {
+  const night = { type: "sleepAsleep", end: Date.UTC(2026, 0, 14, 6), timeZone: undefined };
+  one.store.put([sampleOn(-1, "night", { ...night, start: night.end - 8 * HOUR_MS })]);
+  await world.refresh(one, "sleep");
+  await world.sync(one);
+  Object.assign(other, { store: one.store, timeZone: "Pacific/Auckland" });
+  await world.refresh(other, "sleep");
+  expect((await agreed()).days.map(({ day }) => isoDate(day))).toEqual(["2026-01-14"]);
+});
+
 test("a phone does not pull what it pushed, and a sync with nothing new writes nothing", async () => {
   one.store.put([heart(0, "a")]);
   await world.refresh(one, "rhr");
   const pull = jest.spyOn(world.server, "userData");
   await world.sync(one);
-  expect((await pull.mock.results[0].value).records.map(({ id }) => id)).toEqual(["profile"]);
+  expect((await pull.mock.results.at(-1).value).records.map(({ id }) => id)).toEqual(["profile"]);
 
   const [onChange, write] = [jest.fn(), jest.spyOn(documents, "set")];
   one.db.onChange(onChange);
@@ -101,6 +144,7 @@ describe("a clock that is a year ahead", () => {
 
   async function expectLaterChangesToWin() {
     await edit(other, { heightCm: 160 });
+    await world.sync(other);
     other.store.put([heart(0, "later")]);
     await world.refresh(other, "rhr");
     await world.sync(other);
@@ -126,7 +170,9 @@ describe("a clock that is a year ahead", () => {
       const reply = await world.server.syncPush(request);
       return request.records.length > 0 ? Promise.reject(new Error("lost")) : reply;
     }
-    await expect(sync({ ...world.use(one), server: { syncPush } })).rejects.toThrow("lost");
+    await expect(
+      sync({ ...world.use(one), server: { ...world.server, syncPush } }),
+    ).rejects.toThrow("lost");
     await expectLaterChangesToWin();
   });
 

@@ -12,9 +12,9 @@ export interface UserDocument {
   olderProfileFields?: RecordOf<"profile">["olderFields"];
   /** For each deleted category, the time up to which its samples are gone. */
   categoryDeletions?: Partial<Record<Category, number>>;
-  /** The sum of those times when the days were last cleared of such samples. */
-  sweptFor?: number;
-  /** Counts the commits to the collections below. Each of their documents bears its last. */
+  /** The deletions of which every day has been cleared. */
+  swept?: Partial<Record<Category, number>>;
+  /** Counts those deletions and the commits to the collections, whose documents bear their last. */
   revision: number;
   /** The instant from which no time has been stored that lay ahead of the server's clock. */
   checkedFrom: number;
@@ -57,9 +57,11 @@ export function mergeProfile(user: UserDocument, sent: RecordOf<"profile">): Use
   return { ...user, profile: data, profileChangedAt: changedAt, olderProfileFields };
 }
 
-export function mergeDeletion(user: UserDocument, sent: RecordOf<"categoryDeletion">) {
-  const changedAt = Math.max(sent.changedAt, user.categoryDeletions?.[sent.id] ?? 0);
-  return { ...user, categoryDeletions: { ...user.categoryDeletions, [sent.id]: changedAt } };
+/** A new revision makes a phone that pushes before it hears of this pull its own writes again. */
+export function mergeDeletion(user: UserDocument, { id, changedAt }: RecordOf<"categoryDeletion">) {
+  if (changedAt <= (user.categoryDeletions?.[id] ?? -1)) return user;
+  const categoryDeletions = { ...user.categoryDeletions, [id]: changedAt };
+  return { ...user, categoryDeletions, revision: user.revision + 1 };
 }
 
 /** Begins a new account's document, or takes over one whose times were never checked. */

@@ -1,3 +1,4 @@
+import { CATEGORY_OF_TYPE, type Category } from "@/lib/contracts/health";
 import { Refusal, type Collection, type PushReply, type PushRequest } from "@/lib/contracts/sync";
 import {
   checkRecords,
@@ -5,7 +6,7 @@ import {
   type RecordOf,
   type SyncRecord,
 } from "@/lib/contracts/syncRecord";
-import { groupBy, sumOf } from "@/lib/lists";
+import { groupBy, recordOf } from "@/lib/lists";
 import { mergeDeletion, mergeProfile, userPath, withUser, type UserDocument } from "./account";
 import type { Backend } from "./backend";
 import { noteArrivals } from "./clock";
@@ -18,6 +19,8 @@ interface Push {
   now: number;
   since: number | null;
   overflow: Set<SyncRecord>;
+  /** Phones drop the whole of a deleted category, so they pull again whatever outlives that. */
+  isDropped?: (record: SyncRecord) => boolean;
 }
 
 const changeUser = (push: Push, change: (user: UserDocument) => UserDocument) =>
@@ -37,8 +40,8 @@ async function commit(push: Push, collection: Collection, sent: [string, SyncRec
         const stored = standing(records, documents[n], user);
         const { kept, overflow } = shelf.merge(stored, sent[n]![1].filter(outlivesDeletions(user)));
         overflow.forEach((record) => outcome.overflow.add(record));
-        if (kept.some((one, at) => one !== stored[at])) save(kept, (revision = user.revision + 1));
-        // Every phone drops a deleted category by itself, so none needs to pull this.
+        const hasNews = kept.some((one, at) => one !== stored[at] || push.isDropped?.(one));
+        if (hasNews) save(kept, (revision = user.revision + 1));
         else if (kept.length < records.length) save(kept, documents[n]?.revision ?? 0);
       });
       if (push.since === user.revision) outcome.since = revision;
@@ -60,23 +63,25 @@ const saveIn = (collection: Collection) => (push: Push, records: SyncRecord[]) =
   commitAll(push, collection, [...groupBy(records, SHELVES[collection].idOf)]);
 
 /**
- * Takes the deleted categories' samples out of every day, whichever phone sent them. That can take
- * longer than a phone waits, so its resend finds the work done.
+ * Takes the deleted categories' earlier samples out of every day, whichever phone sent them. That
+ * can take longer than a phone waits, so its resend finds the work done.
  */
-async function sweepDays(push: Push, user: UserDocument) {
-  const sweptFor = sumOf(Object.values(user.categoryDeletions!), (time) => time);
-  if (user.sweptFor === sweptFor) return;
+async function deleteCategories(push: Push, sent: RecordOf<"categoryDeletion">[]) {
+  const user = await changeUser(push, (stored) => sent.reduce(mergeDeletion, stored));
+  const timeOf = (category: Category) => user.categoryDeletions![category]!;
+  const due = sent.map(({ id }) => id).filter((id) => user.swept?.[id] !== timeOf(id));
+  if (due.length === 0) return;
+  const isDropped = (one: SyncRecord) =>
+    one.kind === "sample" && due.includes(CATEGORY_OF_TYPE[one.data.type]);
   const listing = listingOf(push.uid, "days", null);
-  const stale: [string, SyncRecord[]][] = [];
+  const touched: [string, SyncRecord[]][] = [];
   do {
     const days = await readPage(push.backend, "days", listing);
-    for (const { id, document, records } of days) {
-      if (standing(records, document, user).length < records.length) stale.push([id, []]);
-    }
+    for (const { id, records } of days) if (records.some(isDropped)) touched.push([id, []]);
     listing.after = days.at(-1)?.id ?? null;
   } while (listing.after !== null);
-  await commitAll(push, "days", stale);
-  await changeUser(push, (latest) => ({ ...latest, sweptFor }));
+  await commitAll({ ...push, since: null, isDropped }, "days", touched);
+  await changeUser(push, (now) => ({ ...now, swept: { ...now.swept, ...recordOf(due, timeOf) } }));
 }
 
 type Handler<Kind extends RecordKind> = (push: Push, records: RecordOf<Kind>[]) => Promise<unknown>;
@@ -86,8 +91,7 @@ const [saveWeighIns, saveDays] = [saveIn("weighIns"), saveIn("days")];
 /** They run in this order. Kinds that share a handler share its commits. */
 const HANDLERS: { [Kind in RecordKind]: Handler<Kind> } = {
   profile: (push, records) => changeUser(push, (user) => records.reduce(mergeProfile, user)),
-  categoryDeletion: async (push, records) =>
-    sweepDays(push, await changeUser(push, (user) => records.reduce(mergeDeletion, user))),
+  categoryDeletion: deleteCategories,
   dayChoice: saveIn("dayChoices"),
   weighIn: saveWeighIns,
   weighInDeletion: saveWeighIns,
