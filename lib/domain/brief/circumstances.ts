@@ -98,10 +98,14 @@ function fittingPattern(morning: Morning): Pattern | undefined {
 export function circumstanceOf(morning: Morning) {
   const { circumstances } = morning.advice;
   if (circumstances.length === 0) return null;
-  const [pattern, off] = [fittingPattern(morning), heartOff(morning)];
+  const { metrics } = morning.report;
+  const pattern = fittingPattern(morning);
+  const explaining = heartOff(morning)
+    .sort((a, b) => distanceOf(metrics[b]) - distanceOf(metrics[a]))
+    .flatMap((metric) => circumstances.filter((one) => TELLING[one].explains([metric], morning)));
   const chosen =
     pattern?.circumstance ??
-    circumstances.find((one) => TELLING[one].explains(off, morning)) ??
+    explaining[0] ??
     (circumstances.includes("lessSleep") ? "lessSleep" : circumstances[0]!);
   return { ...TELLING[chosen], sentences: TELLING[chosen].sentences(morning), pattern };
 }

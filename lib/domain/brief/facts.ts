@@ -1,5 +1,5 @@
 import type { Metric } from "@/lib/contracts/health";
-import { BAND_Z, isPartNight, zOf } from "@/lib/domain/baseline/baseline";
+import { BAND_Z, isPartNight, USUAL_WINDOW, zOf } from "@/lib/domain/baseline/baseline";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import type { Stages } from "@/lib/domain/daily/history";
 import { SLEEP_TARGET_MIN } from "@/lib/domain/readiness/score";
@@ -123,7 +123,8 @@ function scoreOf({ report: { readiness, usualScore } }: Morning): Measure {
   if (usualScore === null) return { ...measure, facts: { value }, z: null };
   const over = value.value - usualScore;
   const [usual, difference] = [points("usual", usualScore), points("difference", Math.abs(over))];
-  return { ...measure, facts: { value, usual, difference }, z: over / SPREAD.points };
+  const window = { ...points("window", USUAL_WINDOW), unit: "days" } as const;
+  return { ...measure, facts: { value, usual, difference, window }, z: over / SPREAD.points };
 }
 
 export const deepAndRem = ({ deepMin, remMin }: Stages) =>

@@ -25,7 +25,7 @@ const keyOf = ({ subject, when }: Fact | Measure, what: string) => `${subject} $
 function isTheRating({ claims, when }: Clause, { steadiness }: Known): boolean {
   const rating = claims.filter(({ kind }) => kind !== "V").map(({ text }) => text);
   const name = steadiness && STEADINESS_NAME[steadiness].toLowerCase();
-  return when !== "yesterday" && rating.join(" ") === name;
+  return when !== "yesterday" && rating.join(" ").replace(/^as /, "") === name;
 }
 
 /** With no time given, a value is today's, except that a day's steps can only be yesterday's. */

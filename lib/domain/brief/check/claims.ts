@@ -18,9 +18,16 @@ const ROLE_OF: Record<string, Role> = {
 };
 
 /** Whether a word that compares is true. `rest` is the clause's shape from that word on. */
-function isTrue({ side, fits }: Token, rest: string, z: number | null, measure: Measure): boolean {
+function isTrue(
+  { side, fits, text }: Token,
+  rest: string,
+  z: number | null,
+  measure: Measure,
+): boolean {
   const distance = Math.abs(z ?? NaN);
   const inside = distance <= BAND_Z && !measure.lopsided;
+  // "Fell outside your range" gives no direction.
+  if (/^m[IO]/.test(rest)) return /^f[ae]ll/.test(text);
   if (side) {
     const suits = fits ? fits.includes(measure.subject) : measure.subject !== "bedtime";
     const least = /^pU?R/.test(rest) ? BAND_Z : rest[0] === "h" && inside ? LEAN_Z : 0;

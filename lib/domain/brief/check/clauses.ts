@@ -31,6 +31,22 @@ const couldBeAnOrder = (sentence: Token[]) =>
     return !next || !"VSmT".includes(next.kind) || next.topics !== undefined;
   });
 
+/** Whether a clause of listed words is something other than a report on a measure. */
+function strays(words: Token[], joiner: Token | undefined): boolean {
+  const said = words.map(({ text }) => text).join(" ");
+  const topic = words.findIndex((word) => word.topics && !word.amount);
+  // "You fell" speaks of the person.
+  if (topic < 0) return said.startsWith("you") && !/[NUuR]/.test(kindsOf(words));
+  const before = words.slice(0, topic);
+  const refersBack = joiner?.text === "which" || /^(that|this(?! morning)|it)\b/.test(said);
+  return (
+    // "That shows your HRV is low" and "raised your HRV" give a cause. "More exercise" is an order.
+    (refersBack && /[VSmh]/.test(kindsOf(before)) && !/[NDcp]/.test(kindsOf(before))) ||
+    before.some(({ kind }, place) => /[chm]/.test(kind) && before[place + 1]?.text === "your") ||
+    (/^[FL]?c/.test(kindsOf(before)) && !/^an? /.test(said))
+  );
+}
+
 const named = <Value>(words: Token[], of: (word: Token) => Value | undefined) =>
   words.map(of).filter((one) => one !== undefined);
 
@@ -50,7 +66,7 @@ function clausesOfSentence(sentence: Token[], before: Clause | undefined): Claus
   );
   const opening = parts[0]!.map(({ text }) => text).join(" ");
   const goesOn =
-    /^(that|this(?! morning)|your usual|you \w+ly)\b|\bit\b/.test(opening) &&
+    /^(that|this(?! morning)|your usual|(yesterday )?you)\b|\bit\b/.test(opening) &&
     topicsIn(parts[0]!).length === 0;
   const carried = goesOn ? before : undefined;
 
@@ -71,22 +87,7 @@ function clausesOfSentence(sentence: Token[], before: Clause | undefined): Claus
       topics = [...new Set(topicsIn(sentence.slice(0, sentence.indexOf(words[0]!))).flat())];
       if (topics.length < 2) return null;
     }
-    // "You fell" and "up your steps" speak of the person, and not of a measure.
-    const said = words.map(({ text }) => text).join(" ");
-    if (/^(up|lower) your/.test(said) || (!own[0] && /^you (?!\w+ly)/.test(said))) return null;
-    // So does a bare "more exercise".
-    if (
-      own[0] &&
-      /^[FL]?c/.test(
-        kindsOf(
-          words.slice(
-            0,
-            words.findIndex((word) => word.topics),
-          ),
-        ),
-      )
-    )
-      return null;
+    if (strays(words, sentence[sentence.indexOf(words[0]!) - 1])) return null;
     when = whens[0] ?? when;
     const claims = words.filter(({ kind }) => kind !== "");
     if (claims.length === 0 && (own[0] || (whens[0] && words === parts[0]))) continue;

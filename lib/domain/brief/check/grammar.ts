@@ -8,7 +8,7 @@ const ROLES: [RegExp, string][] = [
   [/N/g, "0"],
 ];
 
-const USUAL = "(?:U(?:f?E?1)?|1[Uu]|u)";
+const USUAL = "(?:U(?:f?E?1n?)?|1[Uu]|u)";
 const OTHER = `(?:${USUAL}|2T|T(?:f?2)?)`;
 const RANGE = "U?R(?!f)";
 
@@ -27,8 +27,8 @@ const PHRASES = [
   // close to your usual; was your usual 50
   `(?:[EM]|(?<=V)a?)${USUAL}`,
   "e",
-  `k?I${RANGE}`,
-  `[FL]?O${RANGE}`,
+  `m?k?I${RANGE}`,
+  `m?[FL]?O${RANGE}`,
   // for 3 nights; 3 nights in a row
   "rDK?|DK",
   "L?B",
@@ -38,7 +38,7 @@ const PHRASES = [
 const REPORT = new RegExp(`^(?!.*m[FL]?c)(?:${PHRASES.join("|")})*$`);
 
 /** "Your usual is 50 ms", "it is usually 50". */
-export const NAMES_USUAL = /^(?:UV|uV?|Vu)E?1$/;
+export const NAMES_USUAL = /^(?:UV|uV?|Vu)E?1n?$/;
 /** "(usual 50 ms)", which says nothing unless a value came before it. */
 export const ASIDE = /^(?:Uf?1|1u)$/;
 

@@ -47,14 +47,16 @@ const AMOUNTS = (
       ([, hours, rest]) => minutes(Number(hours) * 60 + Number(rest), "min"),
     ],
     withUnit(HOURS, "hours"),
-    withUnit(`(?:${MINUTES}|(?= (?:more|fewer) minutes))`, "min"),
+    withUnit(`(?:${MINUTES}|(?= (?:more|fewer|exercise) minutes))`, "min"),
     withUnit(" ?(?:ms|milliseconds?)", "ms"),
     withUnit(" ?(?:bpm|beats? (?:per|a) minute|beats?)", "bpm"),
     withUnit(" steps", "steps", { topics: ["steps"] }),
     withUnit("(?: points?)?(?: out of 100| ?/ ?100)", "points"),
     withUnit(" points?", "points"),
     withUnit("-day (?:usual|baseline|median|average|norm)", "days", { kind: "U" }),
-    withUnit("(?: consecutive| straight)? (?:days|nights|mornings)", "days", { kind: "D" }),
+    withUnit("(?:rd|th)?(?: consecutive| straight)? (?:day|night|morning)s?", "days", {
+      kind: "D",
+    }),
     withUnit("", null),
   ] satisfies Reader[]
 ).map(([pattern, read]) => [new RegExp(`^${pattern}(?![\\w'-]|[.,:–]\\d)`), read] as const);
@@ -89,7 +91,12 @@ export function tokensOf(text: string): Token[] | null {
     if (plain[start] === " ") start++;
     else {
       const token = firstToken(plain.slice(start));
-      if (!token) return null;
+      // A small model can stutter.
+      if (!token || token.text === tokens.at(-1)?.text.split(" ").at(-1)) return null;
+      // In "above it", "it" is the usual or the range that was named last.
+      if (token.text === "it" && /[pIO]/.test(tokens.at(-1)?.kind ?? "")) {
+        token.kind = tokens.findLast(({ kind }) => /[UR]/.test(kind))?.kind ?? "";
+      }
       tokens.push({ ...token, start, end: (start += token.text.length) });
     }
   }

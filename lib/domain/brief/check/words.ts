@@ -30,9 +30,9 @@ topic("rhr", "resting heart rate, resting hr, resting pulse, rhr");
 topic(
   "sleep",
   "sleep, of sleep, asleep, sleep time, sleep duration, time asleep, your night",
-  "slept, slept for, asleep for",
+  "slept, slept for, sleeping, asleep for",
 );
-topic("steps", "steps, step count, step total", "walked");
+topic("steps", "steps, step count, step total", "walked, phone counted");
 topic(
   "exercise",
   "exercise, of exercise, exercise time, exercise minutes, of activity",
@@ -55,7 +55,7 @@ list("", "today, today's, this morning, this morning's", { when: "today" });
 list("", "last night, last night's, for last night, overnight, during the night", {
   when: "today",
 });
-list("", "yesterday, yesterday's", { when: "yesterday" });
+list("", "yesterday, yesterday's, for yesterday", { when: "yesterday" });
 
 /** The same words for each side of the usual. */
 function sides(kind: string, up: string, down: string, fits?: Topic[]) {
@@ -68,37 +68,40 @@ sides("c", "longer, more minutes", "shorter, fewer minutes", ["sleep", "exercise
 sides("c", "later", "earlier", ["bedtime"]);
 sides("p", "above, over, ahead of", "below, under, beneath, short of, shy of");
 sides("p", "past, after", "before", ["bedtime"]);
-sides("h", "high, elevated, raised, on the high side", "low, reduced, on the low side");
+sides("h", "high, elevated, raised, on the high side", "low, as low, reduced, on the low side");
 sides("h", "long", "short", ["sleep"]);
 sides("h", "late", "early", ["bedtime"]);
 sides(
   "m",
   "rose, risen, climbed, increased, went up, gone up, rise of, increase of",
-  "fell, fallen, dropped, dipped, decreased, slipped, went down, gone down, came down, drop of, dip of, decrease of",
+  "fell, falls, fallen, dropped, dipped, decreased, slipped, went down, gone down, came down, drop of, dip of, decrease of",
 );
 
 // Verbs. None of them can open an order.
 list(
   "V",
-  "is, was, are, were, has, have been, had, been, it's, that's, got, did, took, logged, recorded",
+  "is, was, are, were, has, have been, had, been, it's, that's, that makes, got, did, took, logged, recorded",
 );
 list("V", "came, came in, comes in, came to, comes to, sat, sits, sitting, stood, stands, landed");
-list("V", "measured, averaged, reached, totalled, totaled, lasted, ran, reads, shows, showed");
 list(
   "V",
-  "makes, making, puts it, putting it, rated, rated as, phone rates, phone counted, by your phone",
+  "measured, averaged, reached, totalled, totaled, lasted, ran, reads, read, registered, shows, showed",
 );
+list("V", "puts it, putting it, you're, you've");
+list("V", "rated, rated as, by your phone, phone rates, phone rated, phone also rates", {
+  topics: ["steadiness"],
+});
 list("S", "stayed, stays, remained, remains, held");
-list("m", "went, moved, changed");
+list("m", "went, moved, changed, shifted");
 
 // What a value is compared with: the usual, its range, the target.
 list("U", "usual, typical, normal, norm, baseline, median, your average, its average");
 for (const often of ["usually", "normally", "typically"]) {
   list("u", `${often} sleep, ${often} sleep for`, { topics: ["sleep"] });
   list("u", `${often} exercise, ${often} exercise for`, { topics: ["exercise"] });
-  list("u", `${often} walk, ${often} take`, { topics: ["steps"] });
+  list("u", `${often} walk`, { topics: ["steps"] });
   list("u", `${often} fall asleep at, ${often} go to bed at`, { topics: ["bedtime"] });
-  list("u", `${often}, ${often} do, ${often} get`);
+  list("u", `${often}, ${often} do, ${often} take, ${often} get`);
 }
 list("R", "range, band");
 list("T", "target, goal");
@@ -106,7 +109,7 @@ list("T", "target, goal");
 // How the two compare: far, a little, near, steady, the same, inside, outside, against.
 list(
   "F",
-  "well, far, much, very, a lot, sharply, notably, noticeably, markedly, significantly, considerably, clearly, unusually",
+  "well, far, much, very, as very, a lot, sharply, notably, noticeably, markedly, significantly, considerably, clearly, unusually",
 );
 list("L", "slightly, a little, a bit, a touch, somewhat, just, only");
 list(
@@ -126,14 +129,17 @@ list("a", "at, for a total of");
 list("o", "to");
 list("b", "by");
 list("f", "of");
-list("r", "for, for the last, for the past");
+list("r", "for, for the last, for the past, over the last, over the past");
 list("K", "in a row, running, straight");
+list("n", "a day, a night, per day, per night");
 list("k", "back");
-list("", "according to your phone", { topics: ["steadiness"] });
 list("B", "blip, one off");
 
 // What ends a clause, and words that carry no claim.
-list(",", "and, but, while, whereas, which, though, although, yet, meanwhile");
+list(
+  ",",
+  "and, but, while, whereas, which, though, although, yet, meanwhile, according to your phone",
+);
 list(
   "",
   "you, your, its, it, that, this, the, a, an, also, both, all, total, in total, personal, reading, level, amount",
