@@ -4,7 +4,7 @@ import type { Morning } from "./morning";
 import { paragraph, type Runs } from "./runs";
 
 /** An answer of more characters than this is refused unread. */
-export const LONGEST_ANSWER = 800;
+const LONGEST_ANSWER = 800;
 
 /** What changed in a model's words, with the template's for what it left out. Null if refused. */
 export function acceptAnswer(answer: string, accounts: Runs[], morning: Morning): Runs | null {

@@ -97,6 +97,8 @@ test.each(
     ["Your HRV fell by 12%."],
     ["Your HRV was 44–50 ms."],
     ["Good morning. Your HRV was 44 ms."],
+    ["Your phone rates your HRV as Low.", "shift"],
+    ["You took 8,000 steps steps yesterday."],
     ["Your HRV was not 44 ms."],
     ["Your HRV was ４４ ms."],
     ["."],

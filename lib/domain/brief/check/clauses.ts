@@ -55,11 +55,12 @@ const topicsIn = (words: Token[]) => named(words, ({ topics }) => topics);
 function clausesOfSentence(sentence: Token[], before: Clause | undefined): Clause[] | null {
   if (!sentence.some(({ kind }) => kind && "VSmMeu".includes(kind))) return null;
   if (couldBeAnOrder(sentence) || kindsOf(sentence.slice(-2)) === ",,") return null;
-  // "Usual: 50" and "For 3 nights, it…" are each one clause.
-  const joins = ({ text }: Token, place: number) =>
-    text === ":"
-      ? sentence[place - 1]?.kind === "U"
-      : text === "," && /^rDK?$/.test(kindsOf(sentence.slice(0, place)));
+  // "Usual: 50", "For 3 nights, it…" and "It fell, to 44" are each one clause.
+  function joins({ text }: Token, place: number): boolean {
+    if (text !== ",") return text === ":" && sentence[place - 1]?.kind === "U";
+    const next = sentence[place + 1]?.text;
+    return next === "to" || next === "from" || /^rDK?$/.test(kindsOf(sentence.slice(0, place)));
+  }
   const parts = splitAt(
     sentence.filter((token, place) => !joins(token, place)),
     ",",

@@ -19,7 +19,7 @@ const PHRASES = [
   // stayed within your range
   "S(?=[IEe]|[FL]?[pchO])",
   // 6 ms below your usual; well below your range
-  `m?(?:[LE]?3p(?:${OTHER}|1)|[FL]?p(?:${RANGE}|${OTHER}(?:b3)?|1))(?:o0)?`,
+  `m?(?:b?[LE]?3p(?:${OTHER}|1)|[FL]?p(?:${RANGE}|${OTHER}(?:b3)?|1))(?:o0)?`,
   // 6 ms lower than usual; fell by 6 ms to 44 ms from your usual 50
   `(?:[LE]?3|[FL])?[cm][FL]?(?:b?[EL]?3)?(?:o0)?(?:[tA]${OTHER}(?:b3|o0)?)?`,
   "[FL]?h",

@@ -44,7 +44,7 @@ topic(
   "bedtime",
   "went to bed, got to bed, fell asleep, went to sleep, got to sleep, turned in, falling asleep, going to bed",
 );
-topic("steadiness", "steadiness, walking steadiness");
+topic("steadiness", "steadiness, walking steadiness, rating");
 list("", "heart measures, heart readings", { topics: ["hrv", "rhr"] });
 list("h", "late night", { topics: ["bedtime"], side: 1, fits: ["bedtime"] });
 list("h", "short night", { topics: ["sleep"], side: -1 });
@@ -52,7 +52,7 @@ list("c", "shorter night", { topics: ["sleep"], side: -1 });
 list("c", "later night", { topics: ["bedtime"], side: 1, fits: ["bedtime"] });
 
 list("", "today, today's, this morning, this morning's", { when: "today" });
-list("", "last night, last night's, for last night, overnight, during the night", {
+list("", "most recently, last night, last night's, for last night, overnight, during the night", {
   when: "today",
 });
 list("", "yesterday, yesterday's, for yesterday", { when: "yesterday" });
@@ -87,15 +87,22 @@ list(
   "V",
   "measured, averaged, reached, totalled, totaled, lasted, ran, reads, read, registered, shows, showed",
 );
-list("V", "puts it, putting it, you're, you've");
-list("V", "rated, rated as, by your phone, phone rates, phone rated, phone also rates", {
-  topics: ["steadiness"],
-});
+list("V", "puts it, putting it, you're, you've, you have, has now been");
+list(
+  "V",
+  "rated, rated as, by your phone, phone rates, phone rated, phone also rates, phone shows",
+  {
+    topics: ["steadiness"],
+  },
+);
 list("S", "stayed, stays, remained, remains, held");
 list("m", "went, moved, changed, shifted");
 
 // What a value is compared with: the usual, its range, the target.
-list("U", "usual, typical, normal, norm, baseline, median, your average, its average");
+list(
+  "U",
+  "usual, typical, normal, norm, baseline, median, your average, its average, usual night, usual time, usual day",
+);
 for (const often of ["usually", "normally", "typically"]) {
   list("u", `${often} sleep, ${often} sleep for`, { topics: ["sleep"] });
   list("u", `${often} exercise, ${often} exercise for`, { topics: ["exercise"] });
