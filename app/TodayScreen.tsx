@@ -61,15 +61,14 @@ function TodayCards({ today, onRest }: { today: Today; onRest: (isOn: boolean) =
       </ReadinessCard>
       <BriefCard brief={brief} onOpen={openFact} />
       <ReminderOffer />
+      <List>
+        <ListRow label="Trends and your patterns" onPress={() => routes.navigate("Trends")} />
+      </List>
       <MetricTiles
         tiles={tiles}
         onOpen={openTile}
         onHealthSettings={health.hidesRefusal ? openHealthSettings : null}
-      >
-        <List>
-          <ListRow label="Trends and your patterns" onPress={() => routes.navigate("Trends")} />
-        </List>
-      </MetricTiles>
+      />
     </>
   );
 }

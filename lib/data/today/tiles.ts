@@ -46,7 +46,8 @@ function comparison(standing: Standing, isPast: boolean): string[] {
     const needed = isPast ? [] : [stillNeeded(metric, daysNeeded)];
     if (today === null) return needed;
     const partNight = isPartNight(metric, today) ? [describeValue(metric, today)] : [];
-    return [...partNight, "Building baseline", ...needed];
+    const building = `Building baseline${standing.hasOtherDevice ? " for this device" : ""}`;
+    return [...partNight, building, ...needed];
   }
   if (!compared) {
     return [isPast ? "Not read to its end" : "No data yesterday", describeUsual(metric, baseline)];

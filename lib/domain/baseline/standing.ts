@@ -37,6 +37,8 @@ export interface Standing {
   baseline: Baseline;
   /** Days of data until there is a baseline; 0 once there is. */
   daysNeeded: number;
+  /** Another device has values too, which its baseline does not count. */
+  hasOtherDevice: boolean;
   today: number | null;
   /** The part of today's sleep that was naps. */
   napMin: number;
@@ -114,6 +116,7 @@ export function standingOf(history: History, metric: Metric): Standing {
     gap: series.has(today) ? null : gapOf(history, metric),
     baseline,
     daysNeeded: Math.max(0, DAYS_FOR_BASELINE - baseline.n),
+    hasOtherDevice: history.series[metric].size > 1,
     today: todayValue,
     napMin: unit === "duration" ? (history.nights.get(today)?.napMin ?? 0) : 0,
     yesterdaySoFar: history.soFar[metric].get(today - 1) ?? null,

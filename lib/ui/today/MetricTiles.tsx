@@ -1,4 +1,3 @@
-import type { ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import type { Tile } from "@/lib/data/today/tiles";
 import { MarkChip } from "@/lib/ui/charts/MarkChip";
@@ -56,7 +55,7 @@ function MetricTile({ tile, onOpen, onHealthSettings }: Actions & { tile: Tile }
           style={[styles.link, padding]}
         >
           <Txt size="caption" color="accent">
-            Check Health access&nbsp;›
+            Or check Health access&nbsp;›
           </Txt>
         </Touchable>
       )}
@@ -67,29 +66,19 @@ function MetricTile({ tile, onOpen, onHealthSettings }: Actions & { tile: Tile }
 /** A tile that is empty for good stands after the others, so that it takes no full tile's height. */
 const isIdle = ({ state }: Tile) => state === "needsWatch" || state === "notRecorded";
 
-interface Props extends Actions {
-  tiles: Tile[];
-  /** Stands between the tiles that have data and those that have none. */
-  children?: ReactNode;
-}
-
-export function MetricTiles({ tiles, children, ...actions }: Props) {
-  const grid = (some: Tile[]) =>
-    some.length > 0 && (
-      <View style={styles.grid}>
-        {some.map((tile) => (
-          <MetricTile key={tile.metric} tile={tile} {...actions} />
-        ))}
-      </View>
+export const MetricTiles = ({ tiles, ...actions }: Actions & { tiles: Tile[] }) =>
+  [false, true].map((idle) => {
+    const some = tiles.filter((tile) => isIdle(tile) === idle);
+    return (
+      some.length > 0 && (
+        <View key={String(idle)} style={styles.grid}>
+          {some.map((tile) => (
+            <MetricTile key={tile.metric} tile={tile} {...actions} />
+          ))}
+        </View>
+      )
     );
-  return (
-    <>
-      {grid(tiles.filter((tile) => !isIdle(tile)))}
-      {children}
-      {grid(tiles.filter(isIdle))}
-    </>
-  );
-}
+  });
 
 const styles = StyleSheet.create({
   grid: { flexDirection: "row", flexWrap: "wrap", gap: CARD_GAP },

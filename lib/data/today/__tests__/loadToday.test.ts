@@ -35,6 +35,12 @@ test.each([
     [...ordinaryMonth(), stepsOn(0, 300)],
     ["Yesterday 8,000", "Same as usual"],
   ],
+  [
+    "hrv",
+    "a night on another device",
+    [...ordinaryMonth(), hrvOn(0, 90, { sourceDevice: "Ring" })],
+    ["Building baseline for this device", "5 more nights needed"],
+  ],
   ["steps", "two days", overDays(-2, 0, ordinaryDay), ["Building baseline", "3 more days needed"]],
   [
     "hrv",
