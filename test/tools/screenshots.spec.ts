@@ -1,14 +1,14 @@
 import { expect, test } from "../support/preview";
 import { tour } from "../support/tour";
 
-const SHOWN = ["Today", "Why this score", "Metric Detail", "Source"];
+const SHOWN = ["Today", "Why this score", "Trends", "Metric Detail"];
 
 test("draw the README's picture", async ({ page, preview, browser }) => {
   const pictures = {};
-  await preview.openPerson("poorNight");
+  await preview.openPerson("demo");
   await tour(page, async (name) => {
     if (!SHOWN.includes(name)) return;
-    // The sheet slides in.
+    // Charts draw once they know their width.
     await page.waitForTimeout(1000);
     pictures[name] = (await page.screenshot()).toString("base64");
   });
