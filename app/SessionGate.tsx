@@ -44,7 +44,9 @@ export function SessionGate() {
     case "otherDeletion":
       return <OtherDeletion onContinue={retry} onSignOut={leaveAccount} />;
     case "unreadable":
-      return <UnreadableData onRestore={replaceDatabase} onRetry={retry} onSignOut={leaveAccount} />;
+      return (
+        <UnreadableData onRestore={replaceDatabase} onRetry={retry} onSignOut={leaveAccount} />
+      );
     case "deleting":
       return (
         <Working title="Deleting everything" detail="First on the server, then on this phone." />
@@ -55,7 +57,9 @@ export function SessionGate() {
       return (
         <AccountContext key={session.account.db.id} value={session.account}>
           <Syncer>
-            <ToastHost><SignedIn /></ToastHost>
+            <ToastHost>
+              <SignedIn />
+            </ToastHost>
           </Syncer>
         </AccountContext>
       );

@@ -79,7 +79,7 @@ export function SettingsScreen() {
         </List>
       </Section>
       <Section title="Account">
-<AccountSettings />
+        <AccountSettings />
       </Section>
       <Disclaimer />
     </Screen>

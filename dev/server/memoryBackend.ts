@@ -26,7 +26,8 @@ export function memoryBackend(documents = new Map<string, object>()): Backend {
       const result = turn.then(async () => {
         const writes: (() => void)[] = [];
         const value = await work({
-          get: async <Document>(paths: readonly string[]) => paths.map((path) => documents.get(path) as Document | undefined),
+          get: async <Document>(paths: readonly string[]) =>
+            paths.map((path) => documents.get(path) as Document | undefined),
           set: (path, document) => writes.push(() => documents.set(path, document)),
           delete: (path) => writes.push(() => documents.delete(path)),
         });

@@ -31,7 +31,8 @@ export class Unreadable extends PlainError {
 export function named(error: unknown): unknown {
   // The query builder wraps SQLite's error in one of its own.
   const cause = String((error as Error | null)?.cause ?? error);
-  if (/is not a database|image is malformed|malformed database/.test(cause)) return new Unreadable();
+  if (/is not a database|image is malformed|malformed database/.test(cause))
+    return new Unreadable();
   return cause.includes("database or disk is full") ? new StorageFull() : error;
 }
 

@@ -43,6 +43,7 @@ export async function planBatches({ sql }: Tx, stretch: Stretch, size: number): 
 /** A row that has changed again since the plan was made is left out: it has a later number now. */
 export async function readBatch(tx: Tx, { changeNos }: Batch): Promise<unknown[]> {
   let records: unknown[] = [];
-  for (const { read } of Object.values(HANDLERS)) records = records.concat(await read(tx, changeNos));
+  for (const { read } of Object.values(HANDLERS))
+    records = records.concat(await read(tx, changeNos));
   return records;
 }

@@ -21,7 +21,9 @@ export interface Shelf {
 }
 
 /** A collection in which each document is one record. */
-export const recordShelf = (replaces: (sent: SyncRecord, stored: SyncRecord) => boolean): Shelf => ({
+export const recordShelf = (
+  replaces: (sent: SyncRecord, stored: SyncRecord) => boolean,
+): Shelf => ({
   perCommit: 250,
   perPage: 1000,
   listedBy: "kind",
