@@ -31,5 +31,3 @@ export async function loadPastDay(tx: Tx, moment: Moment, day: Day) {
     leftOut: ended.nightsLeftOut.has(day),
   };
 }
-
-export type PastDay = Awaited<ReturnType<typeof loadPastDay>>;

@@ -14,15 +14,16 @@ export async function loadWeek(tx: Tx, moment: Moment, day?: Day) {
   const today = await loadCurrentDay(tx, moment);
   const { weekStartsOn, birthDate } = await readProfile(tx);
   const first = firstDayOfWeek(Math.min(day ?? today, today), weekStartsOn);
-  const last = Math.min(today, first + WEEK_DAYS - 1);
-  const history = await loadHistory(tx, moment, last, USUAL_WINDOW);
+  // A past week is seen from the morning after it, when its last day is whole.
+  const seenOn = Math.min(today, first + WEEK_DAYS);
+  const history = await loadHistory(tx, moment, seenOn, USUAL_WINDOW);
   return {
     ...weekOf(first, today, history),
-    isOver: last < today,
+    isOver: first + WEEK_DAYS <= today,
     hasEarlier: history.firstDay < first,
     resting: history.resting.has(today),
     needsWatch:
-      isPhoneOnly(history) && valuesBefore(history.aerobic, last + 1, 2 * WEEK_DAYS).length === 0,
+      isPhoneOnly(history) && valuesBefore(history.aerobic, seenOn + 1, 2 * WEEK_DAYS).length === 0,
     underAge: ageOn(today, birthDate) < ADULT_AGE,
   };
 }

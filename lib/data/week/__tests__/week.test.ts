@@ -67,6 +67,12 @@ test("an earlier week is counted whole, and a gentle session shows without count
   expect(past.days[0]).toMatchObject({ hasWorkout: true, aerobicMin: 0 });
 });
 
+test("an earlier week's steps include its last day", async () => {
+  const { load } = await importedAccount([stepsOn(-4, 4000), stepsOn(-3, 8000), stepsOn(0, 300)]);
+  const { today, stepsADay } = await load(loadWeek);
+  expect([stepsADay, (await load(loadWeek, today - 7)).stepsADay]).toEqual([null, 6000]);
+});
+
 test("a phone alone needs a watch, until a workout is recorded", async () => {
   const steps = overDays(-9, 0, (day) => stepsOn(day, 5000));
   expect((await weekWith(steps)).needsWatch).toBe(true);
