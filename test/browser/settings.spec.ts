@@ -1,12 +1,14 @@
 import { readFileSync } from "node:fs";
+import { expectSynced } from "../support/account";
 import { expect, test } from "../support/preview";
 import { ordinaryDay, overDays, scenarioOf } from "../support/samples";
 
 test.use({ permissions: ["clipboard-read", "clipboard-write"] });
 
-test.beforeEach(async ({ preview }) => {
+test.beforeEach(async ({ page, preview }) => {
   await preview.openScenario(scenarioOf(overDays(-9, 0, ordinaryDay)));
   await preview.tab("Settings");
+  await expectSynced(page);
 });
 
 async function exportedTables(page, preview) {
