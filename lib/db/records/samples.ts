@@ -1,7 +1,8 @@
 import { CATEGORY_OF_TYPE } from "@/lib/contracts/health";
 import type { RecordOf } from "@/lib/contracts/syncRecord";
-import { DAY_MS } from "@/lib/time/days";
+import { DAY_MS, isoDate } from "@/lib/time/days";
 import type { Span } from "@/lib/time/spans";
+import { nextChange } from "../changes";
 import type { SqlValue } from "../connection";
 import type { Tx } from "../database";
 import { recomputeDays } from "../recomputeDays";
@@ -43,6 +44,15 @@ const deletionTimes = (tx: Tx, ids: string) =>
     ids,
   );
 
+const utcDay = ({ data }: Sample) => Math.floor(data.start / DAY_MS);
+
+/** Deletes the server's copy of a sample that this phone has since read under another date. */
+async function deleteStale(tx: Tx, stale: Sample) {
+  const { id: externalId, changedAt } = stale;
+  const row = { ...(await nextChange(tx)), externalId, changedAt, utcDate: isoDate(utcDay(stale)) };
+  await tx.orm.insert(sampleTombstones).values(row);
+}
+
 function replaces(pulled: Sample, own: Sample, wasReadUnaware: boolean): boolean {
   const fields = Object.keys(own.data) as (keyof Sample["data"])[];
   const differences = fields.filter((field) => pulled.data[field] !== own.data[field]);
@@ -50,8 +60,7 @@ function replaces(pulled: Sample, own: Sample, wasReadUnaware: boolean): boolean
   if (wasReadUnaware && differences.every((field) => field === "timeZone")) return true;
   if (pulled.changedAt !== own.changedAt) return pulled.changedAt > own.changedAt;
   // Two phones can have filed one sample under two dates, and the server compares within one.
-  const [pulledDay, ownDay] = [pulled, own].map(({ data }) => Math.floor(data.start / DAY_MS));
-  return differences.length > 0 && pulledDay! >= ownDay!;
+  return differences.length > 0 && utcDay(pulled) >= utcDay(own);
 }
 
 export const sample: Handler<"sample"> = {
@@ -77,9 +86,14 @@ export const sample: Handler<"sample"> = {
       const goneAt = Math.max(deleted.get(id) ?? -1, erased.get(CATEGORY_OF_TYPE[data.type]) ?? -1);
       const [row, own = row] = [stored.get(id), taken.get(id)];
       const isUnaware = own === row && (row?.changeNo ?? 0) > unsentAfter;
-      if (changedAt <= goneAt || (own && !replaces(pulled, own, isUnaware))) continue;
-      taken.set(id, pulled);
-      changed.push(data, ...(own ? [own.data] : []));
+      if (changedAt <= goneAt) continue;
+      if (!own || replaces(pulled, own, isUnaware)) {
+        taken.set(id, pulled);
+        changed.push(data, ...(own ? [own.data] : []));
+      } else if (isUnaware && changedAt < own.changedAt && utcDay(pulled) !== utcDay(own)) {
+        await deleteStale(tx, pulled);
+        deleted.set(id, changedAt);
+      }
     }
     const rows = Array.from(taken.values(), ({ id, changedAt, data }) => ({
       ...data,

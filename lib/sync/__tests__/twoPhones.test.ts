@@ -6,7 +6,7 @@ import { savePullState } from "@/lib/db/pullState";
 import { eraseWeighIn } from "@/lib/db/weighIns";
 import { DAY_MS, HOUR_MS, isoDate } from "@/lib/time/days";
 import { worldOfPhones } from "@/test/support/phones";
-import { contentsOf, sampleOn, weigh } from "@/test/support/sync";
+import { contentsOf, sampleOn, sampleRecord, weigh } from "@/test/support/sync";
 import { sync } from "../sync";
 
 const YEAR_MS = 365 * DAY_MS;
@@ -124,6 +124,14 @@ test("a night keeps its day when the other phone reads it abroad before it syncs
   Object.assign(other, { store: one.store, timeZone: "Pacific/Auckland" });
   await world.refresh(other, "sleep");
   expect((await agreed()).days.map(({ day }) => isoDate(day))).toEqual(["2026-01-14"]);
+});
+
+test("the newest reading of a sample wins when the server has filed it under two dates", async () => {
+  const filed = (day, changedAt) => sampleRecord(day, "moved", changedAt, { type: "restingHr" });
+  await world.server.syncPush({ account: "owner", records: [filed(-1, 1), filed(0, 2)] });
+  one.store.put([heart(-1, "moved")]);
+  await world.refresh(one, "rhr");
+  expect((await agreed()).samples).toEqual([heart(-1, "moved")]);
 });
 
 test("a phone does not pull what it pushed, and a sync with nothing new writes nothing", async () => {
