@@ -76,6 +76,7 @@ function tileOf(standing: Standing, isPast: boolean): Tile {
   const value = absence ? null : valueOf(standing, isPast);
   const hasTrend = !absence && recent.filter((one) => one !== null).length > 1;
   const isGone = isPast && state !== "grantAccess" && gap !== "leftOut";
+  const advice = absence && !isGone && state !== "needsWatch" ? [absence.advice] : [];
   return {
     metric,
     day: isPast ? standing.recentUntil : null,
@@ -83,11 +84,7 @@ function tileOf(standing: Standing, isPast: boolean): Tile {
     title: TRAITS[metric].shortName,
     value,
     headline: value ? null : isGone ? "Not recorded" : (absence?.headline ?? "Building baseline"),
-    lines: absence
-      ? isGone || state === "needsWatch"
-        ? []
-        : [absence.advice]
-      : [...comparison(standing, isPast), ...naps(standing)],
+    lines: absence ? advice : [...comparison(standing, isPast), ...naps(standing)],
     tag: standing.blip && !isPast ? "blip" : (compared?.mark ?? null),
     // Without a band behind them, the first few days draw as a stray stroke.
     trend: hasTrend && baseline.usual ? { values: recent, usual: baseline.usual } : null,

@@ -1,5 +1,6 @@
 import { ADULT_AGE, OLDER_AGE } from "@/lib/contracts/profile";
 import type { Effort } from "@/lib/domain/advice/advice";
+import type { Circumstance } from "@/lib/domain/advice/circumstances";
 import { BAND_Z, isPartNight } from "@/lib/domain/baseline/baseline";
 import { daysRested } from "@/lib/domain/daily/choices";
 import { SHORT_SLEEP_MIN } from "@/lib/domain/readiness/score";
@@ -20,7 +21,7 @@ const RECOVER = say`recover from yesterday’s exercise with a stroll or some st
 /** What one ordinary session adds to the week. */
 const ONE_SESSION_MIN = 30;
 
-const after = ({ advice }: Morning, circumstance: "lessSleep" | "lateBedtime" | "bigDay") =>
+const after = ({ advice }: Morning, circumstance: Circumstance) =>
   advice.circumstances.includes(circumstance);
 
 const hasPartNight = ({ report }: Morning) =>
@@ -116,13 +117,9 @@ function normal(morning: Morning): Runs {
 
   const daysLeft = days.filter(({ day }) => day >= today).length;
   const isRested = !morning.history.strengthDays.has(today - 1);
-  const isPressing = aerobic.left <= ONE_SESSION_MIN * (daysLeft - 1) || !aerobic.fits;
-  if (
-    strength?.left &&
-    isRested &&
-    isPressing &&
-    (strength.left * 2 >= daysLeft || aerobic.left === 0)
-  ) {
+  const canSpareToday = aerobic.left <= ONE_SESSION_MIN * (daysLeft - 1) || !aerobic.fits;
+  const isDue = strength?.left && (strength.left * 2 >= daysLeft || aerobic.left === 0);
+  if (isDue && isRested && canSpareToday) {
     const moves = isSpry ? "weights or bodyweight moves" : "chair rises and wall presses";
     return say`Train with ${moves}. The week has ${strengthDays("gap", strength.left)} left.`;
   }

@@ -8,8 +8,10 @@ import { finding } from "./finding";
 /** On the week's first day, how the last one ended. */
 export const lastWeek = finding({
   reserved: true,
-  find({ history, week: { days, today }, advice }) {
-    if (days[0]!.day !== today || advice.effort === "rest" || advice.strain.strained) return null;
+  find({ history, week: { days, today }, advice, steadiness }) {
+    // It gives way where it would crowd out why the morning is poor.
+    const isCrowded = advice.strain.strained || (steadiness && advice.effort === "easy");
+    if (days[0]!.day !== today || advice.effort === "rest" || isCrowded) return null;
     const first = today - WEEK_DAYS;
     const { aerobic, strength, days: past } = weekOf(first, today, history);
     const wasRead = !history.unread.includes("exercise") && !history.unread.includes("workouts");
