@@ -1,6 +1,6 @@
 import { useState } from "react";
 import type { WeighIn } from "@/lib/contracts/weighIn";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { deleteWeighIn, restoreWeighIn } from "@/lib/data/body/actions";
 import { FIRST_VIEW, loadBody } from "@/lib/data/body/loadBody";
 import { useQuery } from "@/lib/data/useQuery";

@@ -1,6 +1,6 @@
 import { useState } from "react";
 import { deleteEverything } from "@/lib/data/account/session";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { Points, type Point } from "@/lib/ui/account/Points";
 import { ErrorBanner } from "@/lib/ui/primitives/Banner";

@@ -1,8 +1,8 @@
 import { useCallback, useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { describeNoChart } from "@/lib/data/metric/detailWords";
 import { loadMetricDetail, type MetricDetail } from "@/lib/data/metric/loadMetricDetail";
-import { setNightLeftOut } from "@/lib/data/today/say";
+import { setNightLeftOut } from "@/lib/data/days/say";
 import { useAction } from "@/lib/data/useAction";
 import { useQuery } from "@/lib/data/useQuery";
 import { USUAL_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";

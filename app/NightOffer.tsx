@@ -1,5 +1,5 @@
-import { useAccount } from "@/lib/data/account/useAccount";
-import { setNightLeftOut } from "@/lib/data/today/say";
+import { useAccount } from "@/lib/data/useAccount";
+import { setNightLeftOut } from "@/lib/data/days/say";
 import { useAction } from "@/lib/data/useAction";
 import type { Day } from "@/lib/time/days";
 import { ErrorBanner } from "@/lib/ui/primitives/Banner";

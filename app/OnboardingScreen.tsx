@@ -2,7 +2,7 @@ import { useState } from "react";
 import { Keyboard } from "react-native";
 import type { Profile } from "@/lib/contracts/profile";
 import { leaveAccount } from "@/lib/data/account/session";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { forgetScale } from "@/lib/data/body/actions";
 import { loadOnboarding, type Onboarding } from "@/lib/data/onboarding/progress";
 import { useSteps, type Step } from "@/lib/data/onboarding/useSteps";

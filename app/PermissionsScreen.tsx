@@ -1,6 +1,6 @@
 import { useState } from "react";
 import type { Category } from "@/lib/contracts/health";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
 import { useHealthRefresh } from "@/lib/data/health/HealthRefresher";
 import { useSkippedCount } from "@/lib/data/health/useSkippedCount";

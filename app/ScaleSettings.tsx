@@ -1,4 +1,4 @@
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { forgetScale, recomputeHistory } from "@/lib/data/body/actions";
 import { useAction } from "@/lib/data/useAction";
 import { useQuery } from "@/lib/data/useQuery";

@@ -1,6 +1,6 @@
 import { leaveAccount, replaceDatabase } from "@/lib/data/account/session";
 import { Syncer } from "@/lib/data/account/Syncer";
-import { AccountContext } from "@/lib/data/account/useAccount";
+import { AccountContext } from "@/lib/data/useAccount";
 import { useSession } from "@/lib/data/account/useSession";
 import { HealthRefresher } from "@/lib/data/health/HealthRefresher";
 import { loadOnboarding } from "@/lib/data/onboarding/progress";

@@ -1,4 +1,4 @@
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { loadSettings, type Settings } from "@/lib/data/settings/loadSettings";
 import { useQuery } from "@/lib/data/useQuery";

@@ -1,6 +1,6 @@
 import { View } from "react-native";
 import type { Profile } from "@/lib/contracts/profile";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import type { CurrentWeight } from "@/lib/data/body/loadBody";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { ageCaution, explainFood, explainHabits } from "@/lib/data/targets/explainTargets";

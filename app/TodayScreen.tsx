@@ -1,10 +1,10 @@
 import { useIsFocused } from "@react-navigation/native";
 import { View } from "react-native";
 import { useSyncNow } from "@/lib/data/account/Syncer";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useHealthRefresh } from "@/lib/data/health/HealthRefresher";
 import type { Today } from "@/lib/data/today/loadToday";
-import { setResting } from "@/lib/data/today/say";
+import { setResting } from "@/lib/data/days/say";
 import { useToday } from "@/lib/data/today/useToday";
 import { useAction } from "@/lib/data/useAction";
 import { BriefCard } from "@/lib/ui/brief/BriefCard";

@@ -1,5 +1,5 @@
 import { View } from "react-native";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { useQuery } from "@/lib/data/useQuery";
 import { loadWeek, type WeekData } from "@/lib/data/week/loadWeek";

@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { copyData, exportAll } from "@/lib/data/export/handOver";
 import { loadUnfinished } from "@/lib/data/export/unfinished";
 import { useAction } from "@/lib/data/useAction";

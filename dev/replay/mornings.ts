@@ -9,7 +9,7 @@ import { onboard } from "@/dev/people/onboard";
 import { DEMO_PROFILE, PEOPLE, type Person, type PersonId } from "@/dev/people/people";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import type { Today } from "@/lib/data/today/loadToday";
-import { setResting } from "@/lib/data/today/say";
+import { setResting } from "@/lib/data/days/say";
 import { DAY_MS, HOUR_MS, isoDate } from "@/lib/time/days";
 import { instantAt, todayAt } from "@/lib/time/zones";
 import { lookAtToday } from "./brief";

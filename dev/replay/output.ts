@@ -1,6 +1,6 @@
 import { METRICS } from "@/lib/contracts/health";
 import { loadMetricDetail } from "@/lib/data/metric/loadMetricDetail";
-import { loadDays } from "@/lib/data/readiness/loadDays";
+import { loadDays } from "@/lib/data/days/loadDays";
 import { loadToday } from "@/lib/data/today/loadToday";
 import type { Tx } from "@/lib/db/database";
 import { countSkipped } from "@/lib/db/skipped";

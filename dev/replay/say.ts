@@ -1,5 +1,5 @@
 import type { Scenario } from "@/dev/health/scenario";
-import { setNightLeftOut, setResting } from "@/lib/data/today/say";
+import { setNightLeftOut, setResting } from "@/lib/data/days/say";
 import type { Database } from "@/lib/db/database";
 
 export async function saveScenarioSay(db: Database, { restingSince, nightsLeftOut }: Scenario) {

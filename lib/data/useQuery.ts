@@ -5,7 +5,7 @@ import { explain } from "@/lib/errors";
 import { oneAtATime } from "@/lib/oneAtATime";
 import { currentMoment } from "@/lib/time/clock";
 import type { Moment } from "@/lib/time/zones";
-import { useAccount } from "./account/useAccount";
+import { useAccount } from "./useAccount";
 import { onWakeUp } from "./wakeUps";
 
 export interface Query<Data> {

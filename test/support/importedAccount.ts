@@ -7,8 +7,6 @@ import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import { savePermission } from "@/lib/db/permissions";
 import { scenarioOf } from "./samples";
 
-export { lookAtToday };
-
 /** A database that has imported the samples, with the moment at which it did. `load` runs a loader. */
 export async function importedAccount(samples, more) {
   const scenario = parseScenario(JSON.stringify(scenarioOf(samples, more)));

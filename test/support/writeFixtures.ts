@@ -12,7 +12,7 @@ import { writeExport } from "@/lib/data/export/writeExport";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import { changeProfile } from "@/lib/data/profile/changeProfile";
-import { setNightLeftOut, setResting } from "@/lib/data/today/say";
+import { setNightLeftOut, setResting } from "@/lib/data/days/say";
 import { openDatabase } from "@/lib/db/database";
 import { sync } from "@/lib/sync/sync";
 import { DAY_MS } from "@/lib/time/days";

@@ -2,7 +2,7 @@ import { memoryStore } from "@/dev/health/memoryStore";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
 import { METRICS } from "@/lib/contracts/health";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
-import { loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadHistory } from "@/lib/data/days/loadHistory";
 import { judgesOf } from "@/lib/domain/advice/circumstances";
 import { seriesOf } from "@/lib/domain/daily/history";
 import { driftOf } from "@/lib/domain/trends/drift";

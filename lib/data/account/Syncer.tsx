@@ -16,7 +16,7 @@ import { MINUTE_MS } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 import { followRefusal } from "./session";
 import { syncWords, UNREACHED, type Attempt } from "./syncWords";
-import { useAccount } from "./useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 
 /** How often an open app asks for what other phones have sent. */
 const POLL_MS = 5 * MINUTE_MS;

@@ -12,7 +12,7 @@ import { oneAtATime } from "@/lib/oneAtATime";
 import { restoreNewest } from "@/lib/sync/sync";
 import * as deletion from "./deletion";
 import { keptAccounts, noteSession, wipeFromPhone } from "./keptAccounts";
-import type { Account } from "./useAccount";
+import type { Account } from "@/lib/data/useAccount";
 
 /** Why the user is back at Sign-in, when they did not sign out themselves. */
 export type Notice = "expired" | "deleted" | "deletedHere";

@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import type { Scale } from "@/lib/contracts/ScaleLink";
 import { currentMoment } from "@/lib/time/clock";

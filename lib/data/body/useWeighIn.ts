@@ -1,6 +1,6 @@
 import { notificationAsync, NotificationFeedbackType } from "expo-haptics";
 import { useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { measure, type Measured } from "@/lib/domain/body/measures";
 import { isInDoubt, type Who } from "@/lib/domain/body/reading";
 import type { Reading, Person, WeighIn } from "@/lib/contracts/weighIn";

@@ -2,7 +2,7 @@ import { METRICS } from "@/lib/contracts/health";
 import { BODY_MEASURES, type WeighIn } from "@/lib/contracts/weighIn";
 import { classifyBody } from "@/lib/domain/body/classifyBody";
 import { REFERENCES } from "@/lib/classifications/references";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import { loadTargets } from "@/lib/data/targets/loadTargets";
 import type { Tx } from "@/lib/db/database";
 import { insertRows } from "@/lib/db/insertRows";

@@ -3,7 +3,7 @@ import { referenceById } from "@/lib/classifications/references";
 import { METRICS } from "@/lib/contracts/health";
 import type { UnitSystem } from "@/lib/contracts/profile";
 import { loadLatestResults, type Weight } from "@/lib/data/body/weights";
-import { loadDays } from "@/lib/data/readiness/loadDays";
+import { loadDays } from "@/lib/data/days/loadDays";
 import { loadReport } from "@/lib/data/readiness/loadReport";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";

@@ -1,6 +1,6 @@
 import { getTableName } from "drizzle-orm";
 import type { SQLiteTable } from "drizzle-orm/sqlite-core";
-import { loadDays } from "@/lib/data/readiness/loadDays";
+import { loadDays } from "@/lib/data/days/loadDays";
 import type { Database, Tx } from "@/lib/db/database";
 import { rebuildDays } from "@/lib/db/rebuildDays";
 import {

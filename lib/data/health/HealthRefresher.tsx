@@ -8,7 +8,7 @@ import {
   useState,
   type ReactNode,
 } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { onWakeUp } from "@/lib/data/wakeUps";
 import { rebuildDays, rebuildStretch } from "@/lib/db/rebuildDays";
 import { explain } from "@/lib/errors";

@@ -2,6 +2,7 @@ import { CATEGORIES, type Category } from "@/lib/contracts/health";
 import { readCursors } from "@/lib/db/cursors";
 import type { Database } from "@/lib/db/database";
 import { readCategoriesOn, savePermission } from "@/lib/db/permissions";
+import { RECOVERY_METRICS } from "@/lib/domain/readiness/score";
 import { explain, PlainError, StorageFull } from "@/lib/errors";
 import { categoryList } from "@/lib/format/categories";
 import { BEFORE_WEARABLES, type HealthSource } from "@/lib/integrations/health/HealthSource";
@@ -11,9 +12,7 @@ import type { Moment } from "@/lib/time/zones";
 import { MONTH_MS, readNewest, readSpan, saveBatches, sizeOf } from "./readCategory";
 import type { Batch, Refresh } from "./readCategory";
 
-/** These are saved together, so that the score does not change under the user's eyes. */
-const IN_THE_SCORE: readonly Category[] = ["sleep", "hrv", "rhr"];
-/** How much longer they wait for the other categories. */
+/** How much longer the score's categories wait for the others. */
 const GRACE_MS = 2000;
 const LONGEST_STRIDE_MS = 8 * MONTH_MS;
 
@@ -69,7 +68,8 @@ function sideBySide(refresh: Refresh) {
       return ended;
     });
     if (arrived.length === 0) await Promise.race(underWay.values());
-    await Promise.all(IN_THE_SCORE.map((category) => underWay.get(category)));
+    // These are saved together, so that the score does not change under the user's eyes.
+    await Promise.all(RECOVERY_METRICS.map((category) => underWay.get(category)));
     await new Promise<void>((resume) => {
       const timer = setTimeout(resume, GRACE_MS);
       void Promise.all(started).then(() => resume(clearTimeout(timer)));

@@ -7,7 +7,13 @@ import { formatDuration, round } from "@/lib/format/numbers";
 import { TRAITS } from "@/lib/metricTraits";
 import { median } from "@/lib/statistics";
 import type { DetailDay, MetricDetail } from "./loadMetricDetail";
-import { againstUsual, describeAbsence, describeDay, describeValue, stillNeeded } from "./words";
+import {
+  againstUsual,
+  describeAbsence,
+  describeDay,
+  describeValue,
+  stillNeeded,
+} from "@/lib/data/days/words";
 
 /** Why the range has no usual. While Today's tile has none either, both give the same count. */
 export const describeBuilding = ({ metric, standing }: MetricDetail) =>

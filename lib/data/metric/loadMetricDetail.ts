@@ -1,5 +1,5 @@
 import type { Metric } from "@/lib/contracts/health";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import { againstStandard } from "@/lib/data/standards/againstStandard";
 import { describeFound } from "@/lib/data/trends/words";
 import type { Tx } from "@/lib/db/database";

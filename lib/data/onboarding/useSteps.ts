@@ -1,6 +1,6 @@
 import { useState } from "react";
 import type { Profile } from "@/lib/contracts/profile";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { finishStep, STEP_COUNT } from "./progress";
 

@@ -1,6 +1,6 @@
 import { useRef, useState } from "react";
 import type { Category } from "@/lib/contracts/health";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { useQuery } from "@/lib/data/useQuery";
 import { grantAccess, loadAccess, withdrawAccess } from "./access";

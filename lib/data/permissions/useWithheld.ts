@@ -1,5 +1,5 @@
 import { useEffect, useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useHealthRefresh } from "@/lib/data/health/HealthRefresher";
 import { useAction } from "@/lib/data/useAction";
 import { useQuery } from "@/lib/data/useQuery";

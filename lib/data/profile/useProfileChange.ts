@@ -1,5 +1,5 @@
 import type { Profile } from "@/lib/contracts/profile";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { changeProfile } from "./changeProfile";
 

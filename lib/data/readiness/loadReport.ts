@@ -8,7 +8,7 @@ import { RECOVERY_METRICS } from "@/lib/domain/readiness/score";
 import { scoreToShow } from "@/lib/domain/readiness/shown";
 import { DAY_MS } from "@/lib/time/days";
 import { wallClock, type Moment } from "@/lib/time/zones";
-import { loadCurrentDay, loadHistory } from "./loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 
 /** The report on a history's last day, with the score as it is to be shown. */
 export async function loadReportOn(tx: Tx, moment: Moment, history: History) {

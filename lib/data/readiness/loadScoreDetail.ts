@@ -1,4 +1,4 @@
-import { loadMorning } from "@/lib/data/today/loadMorning";
+import { loadMorning } from "./loadMorning";
 import type { Tx } from "@/lib/db/database";
 import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import type { Morning } from "@/lib/domain/brief/morning";
@@ -19,7 +19,7 @@ import { TRAITS } from "@/lib/metricTraits";
 import type { Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 import { explainAdvice } from "./explainAdvice";
-import { loadCurrentDay, loadHistory } from "./loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import { howToGet, PART_NAME } from "./words";
 
 function describeStages({ measured }: Part, stages: Stages | undefined): string {

@@ -1,4 +1,4 @@
-import { whyNotRecorded } from "@/lib/data/metric/words";
+import { whyNotRecorded } from "@/lib/data/days/words";
 import type { Effort } from "@/lib/domain/advice/advice";
 import type { History } from "@/lib/domain/daily/history";
 import { metricOfPart, type MissingPart } from "@/lib/domain/readiness/missing";

@@ -1,4 +1,4 @@
-import { loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadHistory } from "@/lib/data/days/loadHistory";
 import type { Tx } from "@/lib/db/database";
 import { hasSeenMornings } from "@/lib/db/morningsSeen";
 import { usualClock } from "@/lib/domain/advice/advice";

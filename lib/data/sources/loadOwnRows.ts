@@ -1,7 +1,7 @@
 import { METRICS } from "@/lib/contracts/health";
 import { BODY_MEASURES } from "@/lib/contracts/weighIn";
 import { loadLatestResults } from "@/lib/data/body/weights";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import { againstStandard } from "@/lib/data/standards/againstStandard";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";

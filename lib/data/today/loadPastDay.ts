@@ -1,6 +1,6 @@
 import { METRICS } from "@/lib/contracts/health";
 import { loadPastBrief } from "@/lib/data/brief/loadBrief";
-import { loadCurrentDay, LOOK_BACK } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, LOOK_BACK } from "@/lib/data/days/loadHistory";
 import { scoreDetailOf } from "@/lib/data/readiness/loadScoreDetail";
 import type { Tx } from "@/lib/db/database";
 import { readStoredDays } from "@/lib/db/summaries";
@@ -9,7 +9,7 @@ import { buildHistory } from "@/lib/domain/daily/history";
 import { recordOf } from "@/lib/lists";
 import type { Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
-import { loadMorning } from "./loadMorning";
+import { loadMorning } from "@/lib/data/readiness/loadMorning";
 import { pastCardOf } from "./readinessCard";
 import { tilesOf } from "./tiles";
 

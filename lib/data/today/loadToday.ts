@@ -1,5 +1,5 @@
 import { loadBrief } from "@/lib/data/brief/loadBrief";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import { lastReadAt } from "@/lib/db/cursors";
 import type { Tx } from "@/lib/db/database";
 import { readRebuilt } from "@/lib/db/rebuildDays";
@@ -9,7 +9,7 @@ import { WEEK_DAYS } from "@/lib/domain/week/week";
 import { formatLongDay, formatWhen } from "@/lib/format/dates";
 import { MINUTE_MS } from "@/lib/time/days";
 import { todayAt, type Moment } from "@/lib/time/zones";
-import { loadMorning } from "./loadMorning";
+import { loadMorning } from "@/lib/data/readiness/loadMorning";
 import { readinessCardOf } from "./readinessCard";
 import { tilesOf } from "./tiles";
 

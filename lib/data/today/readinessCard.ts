@@ -1,4 +1,4 @@
-import { againstUsual, describeDay, describeValue } from "@/lib/data/metric/words";
+import { againstUsual, describeDay, describeValue } from "@/lib/data/days/words";
 import {
   CAVEAT_WORDS,
   describeChange,

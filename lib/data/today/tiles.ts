@@ -5,7 +5,7 @@ import {
   describeUsual,
   describeValue,
   stillNeeded,
-} from "@/lib/data/metric/words";
+} from "@/lib/data/days/words";
 import { isPartNight, type Usual } from "@/lib/domain/baseline/baseline";
 import type { Mark } from "@/lib/domain/baseline/marks";
 import type { Standing, TileState } from "@/lib/domain/baseline/standing";

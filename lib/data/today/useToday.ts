@@ -1,5 +1,5 @@
 import { useEffect } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { askModel } from "@/lib/data/brief/askModel";
 import { useHealthRefresh } from "@/lib/data/health/HealthRefresher";
 import { useQuery } from "@/lib/data/useQuery";

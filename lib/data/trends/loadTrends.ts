@@ -1,5 +1,5 @@
 import { METRICS } from "@/lib/contracts/health";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import type { Tx } from "@/lib/db/database";
 import { readShownScores } from "@/lib/db/shownScores";
 import { LONGEST_WINDOW, type WindowDays } from "@/lib/domain/baseline/baseline";

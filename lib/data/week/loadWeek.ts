@@ -1,5 +1,5 @@
 import { ADULT_AGE } from "@/lib/contracts/profile";
-import { loadCurrentDay, loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
 import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";

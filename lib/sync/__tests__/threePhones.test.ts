@@ -4,7 +4,7 @@ import { seeded } from "@/dev/people/random";
 import { CATEGORY_OF_TYPE } from "@/lib/contracts/health";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
 import { changeProfile } from "@/lib/data/profile/changeProfile";
-import { setNightLeftOut, setResting } from "@/lib/data/today/say";
+import { setNightLeftOut, setResting } from "@/lib/data/days/say";
 import { eraseWeighIn, readWeighIns, updateWeighIn } from "@/lib/db/weighIns";
 import { groupBy } from "@/lib/lists";
 import { DAY_MS, HOUR_MS, isoDate } from "@/lib/time/days";

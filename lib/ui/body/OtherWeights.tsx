@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import type { CurrentWeight } from "@/lib/data/body/loadBody";
 import { List, ListRow } from "@/lib/ui/primitives/ListRow";
 import { WeightForm } from "./WeightForm";

@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import { typeWeight } from "@/lib/data/body/actions";
 import type { CurrentWeight } from "@/lib/data/body/loadBody";
 import { useAction } from "@/lib/data/useAction";

@@ -1,9 +1,9 @@
 import { useState } from "react";
 import { View } from "react-native";
 import type { UnitSystem } from "@/lib/contracts/profile";
-import { useAccount } from "@/lib/data/account/useAccount";
+import { useAccount } from "@/lib/data/useAccount";
 import type { WeightTrend } from "@/lib/data/body/weightTrend";
-import { describeGap } from "@/lib/data/metric/words";
+import { describeGap } from "@/lib/data/days/words";
 import { DAYS_FOR_BASELINE, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { originName } from "@/lib/format/body";
 import { describeDate } from "@/lib/format/dates";

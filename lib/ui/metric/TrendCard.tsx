@@ -7,7 +7,7 @@ import {
   describeLastMonth,
 } from "@/lib/data/metric/detailWords";
 import type { DetailDay, MetricDetail } from "@/lib/data/metric/loadMetricDetail";
-import { describeRange } from "@/lib/data/metric/words";
+import { describeRange } from "@/lib/data/days/words";
 import { SMOOTH_FROM } from "@/lib/domain/baseline/trend";
 import { formatMetric } from "@/lib/format/metrics";
 import { unbroken } from "@/lib/format/numbers";

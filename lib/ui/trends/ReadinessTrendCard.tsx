@@ -1,5 +1,5 @@
 import { useState } from "react";
-import { describeGap } from "@/lib/data/metric/words";
+import { describeGap } from "@/lib/data/days/words";
 import type { Trends } from "@/lib/data/trends/loadTrends";
 import { USUAL_WINDOW, type Baseline, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { describeDate } from "@/lib/format/dates";

@@ -3,7 +3,7 @@ import { notificationAsync } from "expo-haptics";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
 import { onboard } from "@/dev/people/onboard";
 import { DEMO_PROFILE } from "@/dev/people/people";
-import { AccountContext } from "@/lib/data/account/useAccount";
+import { AccountContext } from "@/lib/data/useAccount";
 import { readWeighIns } from "@/lib/db/weighIns";
 import { scaleLink } from "@/modules/mi-scale";
 import { useWeighIn } from "../useWeighIn";

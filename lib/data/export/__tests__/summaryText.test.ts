@@ -1,7 +1,7 @@
 import { saveWeighIn } from "@/lib/data/body/actions";
 import { withdrawAccess } from "@/lib/data/permissions/access";
 import { changeProfile } from "@/lib/data/profile/changeProfile";
-import { setNightLeftOut, setResting } from "@/lib/data/today/say";
+import { setNightLeftOut, setResting } from "@/lib/data/days/say";
 import { dayFromIso } from "@/lib/time/days";
 import { importedAccount } from "@/test/support/importedAccount";
 import { dateOf, ordinaryDay, overDays, PROFILE } from "@/test/support/samples";

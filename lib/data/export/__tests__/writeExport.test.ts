@@ -5,7 +5,7 @@ import { deleteWeighIn, saveWeighIn } from "@/lib/data/body/actions";
 import { deleteCategorySamples } from "@/lib/data/health/deleteCategorySamples";
 import { refreshHealth } from "@/lib/data/health/refreshHealth";
 import { withdrawAccess } from "@/lib/data/permissions/access";
-import { loadDays } from "@/lib/data/readiness/loadDays";
+import { loadDays } from "@/lib/data/days/loadDays";
 import { loadToday } from "@/lib/data/today/loadToday";
 import { savePullState } from "@/lib/db/pullState";
 import { isoDate } from "@/lib/time/days";

@@ -3,7 +3,7 @@ import { phoneOf } from "@/dev/server/phones";
 import { savePermission } from "@/lib/db/permissions";
 import { briefs } from "@/lib/db/schema/briefs";
 import { pushQueue } from "@/lib/sync/pushQueue";
-import { lookAtToday } from "@/test/support/importedAccount";
+import { lookAtToday } from "@/dev/replay/brief";
 import { contentsOf, deliver, restoredPhone, sampleOn, serverInMemory } from "@/test/support/sync";
 import { deleteCategorySamples } from "../deleteCategorySamples";
 import { refreshHealth } from "../refreshHealth";

@@ -6,7 +6,7 @@ import { onboard } from "@/dev/people/onboard";
 import { DEMO_PROFILE } from "@/dev/people/people";
 import { SAMPLE_TYPES } from "@/lib/contracts/health";
 import { isAhead } from "@/lib/contracts/possible";
-import { lookAtToday } from "@/test/support/importedAccount";
+import { lookAtToday } from "@/dev/replay/brief";
 import { loadReport } from "@/lib/data/readiness/loadReport";
 import { readCursors } from "@/lib/db/cursors";
 import { savePermission } from "@/lib/db/permissions";

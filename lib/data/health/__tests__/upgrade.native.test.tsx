@@ -3,7 +3,7 @@ import { AppState } from "react-native";
 import { at, phone, trouble } from "@/test/support/health/phone";
 import { INSTALL, phoneWith, sample } from "@/test/support/health/stores";
 import { asFirstRelease } from "@/dev/health/firstRelease";
-import { AccountContext } from "@/lib/data/account/useAccount";
+import { AccountContext } from "@/lib/data/useAccount";
 import { openDatabase } from "@/lib/db/database";
 import { isCaughtUp, readPermissions } from "@/lib/db/permissions";
 import { readRebuilt } from "@/lib/db/rebuildDays";

@@ -1,4 +1,4 @@
-import { setNightLeftOut, setResting } from "@/lib/data/today/say";
+import { setNightLeftOut, setResting } from "@/lib/data/days/say";
 import { DAY_MS, dayFromIso } from "@/lib/time/days";
 import { importedAccount } from "@/test/support/importedAccount";
 import {

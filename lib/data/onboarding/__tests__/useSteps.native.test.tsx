@@ -1,7 +1,7 @@
 import { act, renderHook } from "@testing-library/react-native";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
 import { DEMO_PROFILE } from "@/dev/people/people";
-import { AccountContext } from "@/lib/data/account/useAccount";
+import { AccountContext } from "@/lib/data/useAccount";
 import { loadOnboarding } from "../progress";
 import { useSteps } from "../useSteps";
 

@@ -17,7 +17,7 @@ import {
   timeOn,
 } from "@/test/support/samples";
 import { loadPastDay } from "../loadPastDay";
-import { setNightLeftOut, setResting } from "../say";
+import { setNightLeftOut, setResting } from "@/lib/data/days/say";
 import { loadToday } from "../loadToday";
 
 const todayWith = async (samples, more) => (await importedAccount(samples, more)).load(loadToday);

@@ -1,4 +1,4 @@
-import { loadDays } from "@/lib/data/readiness/loadDays";
+import { loadDays } from "@/lib/data/days/loadDays";
 import { importedAccount } from "@/test/support/importedAccount";
 import { ordinaryDay, overDays, rhrOn, slept, stepsOn } from "@/test/support/samples";
 import { loadTrends } from "../loadTrends";

@@ -1,4 +1,4 @@
-import { loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadHistory } from "@/lib/data/days/loadHistory";
 import { standingOf } from "@/lib/domain/baseline/standing";
 import { dayFromIso } from "@/lib/time/days";
 import { importedAccount } from "@/test/support/importedAccount";

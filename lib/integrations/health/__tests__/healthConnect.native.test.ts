@@ -1,6 +1,6 @@
 import { Linking } from "react-native";
 import { grantAccess, withdrawAccess } from "@/lib/data/permissions/access";
-import { loadHistory } from "@/lib/data/readiness/loadHistory";
+import { loadHistory } from "@/lib/data/days/loadHistory";
 import { readPermissions } from "@/lib/db/permissions";
 import { countSkipped } from "@/lib/db/skipped";
 import { valueOn } from "@/lib/domain/daily/history";

@@ -2,7 +2,7 @@ import { act, fireEvent, render, screen } from "@testing-library/react-native";
 import { AccessibilityInfo } from "react-native";
 import { memoryStore } from "@/dev/health/memoryStore";
 import { openMemoryDatabase } from "@/dev/node/sqlite";
-import { AccountContext } from "@/lib/data/account/useAccount";
+import { AccountContext } from "@/lib/data/useAccount";
 import { useAccess } from "@/lib/data/permissions/useAccess";
 import { CategoryToggles } from "../CategoryToggles";
 

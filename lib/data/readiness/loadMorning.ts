@@ -1,5 +1,5 @@
 import type { Metric } from "@/lib/contracts/health";
-import { loadReportOn } from "@/lib/data/readiness/loadReport";
+import { loadReportOn } from "./loadReport";
 import { readFactsTold } from "@/lib/db/briefs";
 import type { Tx } from "@/lib/db/database";
 import { readProfile } from "@/lib/db/profile";
