@@ -17,7 +17,7 @@ export function AxisLabels({ labels, width }: Props) {
   const placed: { left: number; size: number; text: string }[] = [];
   for (const { at, text } of labels) {
     const size = letter * (text.length + 1.5);
-    const left = Math.max(-letter, Math.min(width + letter - size, at - size / 2));
+    const left = Math.max(0, Math.min(width - size, at - size / 2));
     const isFree = placed.every((one) => left >= one.left + one.size || left + size <= one.left);
     if (isFree) placed.push({ left, size, text });
   }
