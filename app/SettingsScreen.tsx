@@ -1,3 +1,4 @@
+import { View } from "react-native";
 import { useAccount } from "@/lib/data/useAccount";
 import { useProfileChange } from "@/lib/data/profile/useProfileChange";
 import { loadSettings, type Settings } from "@/lib/data/settings/loadSettings";
@@ -11,6 +12,7 @@ import { Segmented } from "@/lib/ui/primitives/Segmented";
 import { UNIT_SYSTEMS } from "@/lib/ui/profile/options";
 import { Disclaimer } from "@/lib/ui/settings/Disclaimer";
 import { Section } from "@/lib/ui/settings/Section";
+import { CARD_GAP } from "@/lib/ui/theme/layout";
 import { AccountSettings } from "./AccountSettings";
 import { ReminderSettings } from "./ReminderSettings";
 import { useRoutes } from "./routes";
@@ -51,37 +53,40 @@ export function SettingsScreen() {
   return (
     <Screen title="Settings" eyebrow=" ">
       <Loaded query={query}>{(settings) => <You {...settings} />}</Loaded>
-      <ReminderSettings />
-      <Section title="Scale">
-        <ScaleSettings />
-      </Section>
-      <Section title="Your data">
-        <SyncStatus />
-        <YourData />
-      </Section>
-      <Section title="More">
-        <List>
-          <ListRow
-            label="Scan a document"
-            detail="A photo to a clean PDF, all on this phone"
-            onPress={() => routes.navigate("Scan")}
-          />
-          <ListRow
-            label="Sources"
-            detail="The studies and guidelines behind each claim"
-            onPress={() => routes.navigate("Sources")}
-          />
-          <ListRow
-            label="Privacy"
-            detail="What is stored where"
-            onPress={() => routes.navigate("Privacy")}
-          />
-        </List>
-      </Section>
-      <Section title="Account">
-        <AccountSettings />
-      </Section>
-      <Disclaimer />
+      {/* These load first. They wait for the rows above, so that none moves under a thumb. */}
+      <View style={{ gap: CARD_GAP, display: (query.data ?? query.error) ? "flex" : "none" }}>
+        <ReminderSettings />
+        <Section title="Scale">
+          <ScaleSettings />
+        </Section>
+        <Section title="Your data">
+          <SyncStatus />
+          <YourData />
+        </Section>
+        <Section title="More">
+          <List>
+            <ListRow
+              label="Scan a document"
+              detail="A photo to a clean PDF, all on this phone"
+              onPress={() => routes.navigate("Scan")}
+            />
+            <ListRow
+              label="Sources"
+              detail="The studies and guidelines behind each claim"
+              onPress={() => routes.navigate("Sources")}
+            />
+            <ListRow
+              label="Privacy"
+              detail="What is stored where"
+              onPress={() => routes.navigate("Privacy")}
+            />
+          </List>
+        </Section>
+        <Section title="Account">
+          <AccountSettings />
+        </Section>
+        <Disclaimer />
+      </View>
     </Screen>
   );
 }

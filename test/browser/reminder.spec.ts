@@ -48,7 +48,7 @@ test("an accepted reminder holds across a restart, opens Today, and ends at Sign
   await preview.tab("Settings");
   await expect(row(page)).toContainText("Each day at 07:00");
   await row(page).click();
-  await page.getByLabel("Time", { exact: true }).fill("21:47");
+  await page.getByRole("dialog").getByLabel("Time", { exact: true }).fill("21:47");
   await preview.expectAccessible();
   await preview.press("Done");
   await expectSet(page, "21:47");

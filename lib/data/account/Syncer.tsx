@@ -15,7 +15,7 @@ import { sync } from "@/lib/sync/sync";
 import { MINUTE_MS } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 import { followRefusal } from "./session";
-import { syncWords, UNREACHED, type Attempt } from "./syncWords";
+import { STARTING, syncWords, UNREACHED, type Attempt } from "./syncWords";
 import { useAccount } from "@/lib/data/useAccount";
 
 /** How often an open app asks for what other phones have sent. */
@@ -86,8 +86,8 @@ export function useSyncStatus() {
       state && syncWords(await readQueueStatus(tx, state.queue), state.attempt, moment),
     [state],
   );
-  const words = useQuery(load).data;
-  return syncNow && words ? { ...words, onSync: syncNow } : null;
+  const words = useQuery(load).data ?? STARTING;
+  return syncNow ? { ...words, onSync: syncNow } : null;
 }
 
 /** Gives the way to try a last push, which resolves to the number of changes that are still unsent. */

@@ -12,6 +12,12 @@ export interface SyncWords {
   notes: string[];
 }
 
+export const STARTING: SyncWords = {
+  status: "Syncing",
+  summary: "Looking for changes.",
+  notes: [],
+};
+
 export const UNREACHED =
   "The server could not be reached. Nothing is lost, and Evenkeel keeps trying.";
 const REFUSED =
