@@ -4,7 +4,10 @@ import { BackHandler } from "react-native";
 import { HomeScreen } from "../HomeScreen";
 
 jest.mock("@/lib/data/reminder/useReminder", () => ({ useDailyReminder() {} }));
-jest.mock("@react-navigation/native", () => ({ useIsFocused: jest.fn() }));
+jest.mock("@react-navigation/native", () => ({
+  useIsFocused: jest.fn(),
+  usePreventRemoveContext: () => ({ preventedRoutes: {} }),
+}));
 jest.mock("@/components/navigation/Switcher", () => ({ Switcher: "Switcher" }));
 jest.mock("../TodayScreen", () => ({ TodayScreen: "Today" }));
 jest.mock("../WeekScreen", () => ({ WeekScreen: "Week" }));

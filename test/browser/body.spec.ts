@@ -267,3 +267,21 @@ test("without a scale, Body takes the health store's weight once it is on, and a
   await preview.press("Targets");
   await expect(page.getByTestId("target-Protein")).toContainText("136g");
 });
+
+test("a change of tab asks before it drops a typed weight", async ({ page, preview }) => {
+  const field = page.getByLabel("Weight (kg)");
+  const week = page.getByRole("tab", { name: "Week" });
+  await preview.openScenario(scenarioOf([]));
+  await preview.tab("Body");
+  await preview.press("Type a weight");
+  await field.fill("85");
+  await week.click();
+  await preview.press("Stay");
+  await expect(field).toHaveValue("85");
+
+  await week.click();
+  await preview.press("Discard and leave");
+  await expect(week).toHaveAttribute("aria-selected", "true");
+  await preview.tab("Body");
+  await expect(page.getByRole("button", { name: "Type a weight" })).toBeVisible();
+});
