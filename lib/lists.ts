@@ -24,3 +24,7 @@ export const recordOf = <Key extends string, Value>(
   keys: readonly Key[],
   valueOf: (key: Key) => Value,
 ) => Object.fromEntries(keys.map((key) => [key, valueOf(key)])) as Record<Key, Value>;
+
+/** "Sleep, HRV and Steps". */
+export const listOf = (names: readonly string[]) =>
+  names.join(", ").replace(/, ([^,]+)$/, " and $1");

@@ -11,3 +11,6 @@ export const median = (values: ArrayLike<number>) => middleOf(new Float64Array(v
 
 export const scaledMad = (values: readonly number[], centre: number) =>
   MAD_SCALE * median(values.map((value) => Math.abs(value - centre)));
+
+export const mean = (values: readonly number[]) =>
+  values.reduce((sum, value) => sum + value) / values.length;

@@ -8,3 +8,6 @@ export interface Connection {
   exec(script: string): Promise<void>;
   close(): Promise<void>;
 }
+
+/** Tests a column against any number of values, which are bound as one JSON array. */
+export const IN_LIST = "in (select value from json_each(?))";

@@ -2,6 +2,7 @@ import { eq } from "drizzle-orm";
 import { typesOf, type Category } from "@/lib/contracts/health";
 import { DAY_MS } from "@/lib/time/days";
 import type { Change } from "./changes";
+import { IN_LIST } from "./connection";
 import type { Tx } from "./database";
 import { recomputeDays } from "./recomputeDays";
 import { categoryDeletions, permissionStates } from "./schema/account";
@@ -9,7 +10,7 @@ import { briefs } from "./schema/briefs";
 import { shownScores } from "./schema/days";
 import { importCursors, skippedSamples } from "./schema/samples";
 
-const OF_TYPES = "from healthSamples where type in (select value from json_each(?))";
+const OF_TYPES = `from healthSamples where type ${IN_LIST}`;
 
 /**
  * Removes a category's samples and all that was kept of them, and switches it off. A deletion that

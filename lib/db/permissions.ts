@@ -1,4 +1,5 @@
 import { CATEGORIES, type Category, type PermissionStatus } from "@/lib/contracts/health";
+import { IN_LIST } from "./connection";
 import type { Tx } from "./database";
 import { readPullProgress } from "./pullState";
 
@@ -26,7 +27,7 @@ export async function savePermission({ sql }: Tx, category: Category, status: Pe
 export async function isCaughtUp(tx: Tx, categories: readonly Category[] = CATEGORIES) {
   const behind = await tx.sql.query(
     `select 1 from permissionStates where status = 'granted' and not caughtUp
-       and category in (select value from json_each(?))
+       and category ${IN_LIST}
      union all select 1 from install where unsummarizedEnd is not null`,
     [JSON.stringify(categories)],
   );

@@ -2,7 +2,7 @@ import { typesOf, type Category, type HealthSample } from "@/lib/contracts/healt
 import type { Reading } from "@/lib/domain/daily/summary";
 import type { Span } from "@/lib/time/spans";
 import { nextChange } from "./changes";
-import type { SqlValue } from "./connection";
+import { IN_LIST, type SqlValue } from "./connection";
 import type { Tx } from "./database";
 import { insertRows } from "./insertRows";
 import { LONG_SAMPLE_MS } from "./schema/samples";
@@ -12,7 +12,6 @@ export type StoredSample = HealthSample & Reading & { readHere: boolean };
 /** An install names itself as the source of its merged step totals, and starts their ids so. */
 const MERGED_AT = "iif(instr(externalId, sourceDevice || ':steps:') = 1, changedAt, null)";
 const READING = `type, value, start, "end", sourceDevice, timeZone, kind, platformClass, ${MERGED_AT}`;
-const IN_LIST = "in (select value from json_each(?))";
 
 const toReading = (row: SqlValue[]) =>
   ({

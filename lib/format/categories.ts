@@ -1,9 +1,7 @@
 import type { Category } from "@/lib/contracts/health";
+import { listOf } from "@/lib/lists";
 import { CATEGORY_NAME } from "./metrics";
 
-/** "Sleep, HRV and Steps", each named as its switch is. */
+/** Each category is named as its switch is. */
 export const categoryList = (categories: readonly Category[]) =>
-  categories
-    .map((category) => CATEGORY_NAME[category])
-    .join(", ")
-    .replace(/, ([^,]+)$/, " and $1");
+  listOf(categories.map((category) => CATEGORY_NAME[category]));

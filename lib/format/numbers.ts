@@ -2,6 +2,12 @@
 export const round = (value: number, decimals = 0) =>
   Math.round(value * 10 ** decimals + 1e-9) / 10 ** decimals;
 
+/** A band's ends, rounded so that no value outside it reads as inside it. */
+export function roundInwards(low: number, high: number, decimals: number): [number, number] {
+  const steps = 10 ** decimals;
+  return [Math.ceil(round(low * steps, 6)) / steps, Math.floor(round(high * steps, 6)) / steps];
+}
+
 /** "8,410", "22.2". */
 export const formatNumber = (value: number, decimals = 0) =>
   round(value, decimals)

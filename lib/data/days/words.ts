@@ -15,7 +15,7 @@ import {
   shownDifference,
 } from "@/lib/format/metrics";
 import { TRAITS } from "@/lib/metricTraits";
-import { countOf, round } from "@/lib/format/numbers";
+import { countOf, roundInwards } from "@/lib/format/numbers";
 import type { Day } from "@/lib/time/days";
 
 /** "last night", "yesterday" or "on 12 Jan". */
@@ -46,15 +46,10 @@ export function describeUsual(metric: Metric, { usual, windowDays }: Baseline) {
   return `Your ${window}usual is ${formatMetric(metric, usual!.median)}.`;
 }
 
-/**
- * "44 to 56 ms", rounded inwards so that no value outside the band reads as inside it.
- * A wide spread reaches down to 0, which is nobody's usual: "up to 92 ms".
- */
+/** "44 to 56 ms". A wide spread reaches down to 0, which is nobody's usual: "up to 92 ms". */
 export function describeRange(metric: Metric, { low, high }: Usual) {
-  const steps = 10 ** decimalsOf(metric);
-  const from = formatBare(metric, Math.ceil(round(low * steps, 6)) / steps);
-  const to = formatMetric(metric, Math.floor(round(high * steps, 6)) / steps);
-  return `${low > 0 ? from : "up"} to ${to}`;
+  const [from, to] = roundInwards(low, high, decimalsOf(metric));
+  return `${low > 0 ? formatBare(metric, from) : "up"} to ${formatMetric(metric, to)}`;
 }
 
 export const stillNeeded = (metric: Metric, days: number) =>

@@ -1,3 +1,4 @@
+import { within } from "@/lib/api/timeLimit";
 import { CATEGORIES, type Category } from "@/lib/contracts/health";
 import { readCursors } from "@/lib/db/cursors";
 import type { Database } from "@/lib/db/database";
@@ -70,10 +71,7 @@ function sideBySide(refresh: Refresh) {
     if (arrived.length === 0) await Promise.race(underWay.values());
     // These are saved together, so that the score does not change under the user's eyes.
     await Promise.all(RECOVERY_METRICS.map((category) => underWay.get(category)));
-    await new Promise<void>((resume) => {
-      const timer = setTimeout(resume, GRACE_MS);
-      void Promise.all(started).then(() => resume(clearTimeout(timer)));
-    });
+    await within(GRACE_MS, Promise.all(started), () => []);
     return arrived.splice(0);
   }
   return { failures, gather, save, isBusy: () => underWay.size + arrived.length > 0 };

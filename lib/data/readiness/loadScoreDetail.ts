@@ -1,6 +1,6 @@
 import { loadMorning } from "./loadMorning";
 import type { Tx } from "@/lib/db/database";
-import { isPartNight, USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
+import { USUAL_WINDOW } from "@/lib/domain/baseline/baseline";
 import type { Morning } from "@/lib/domain/brief/morning";
 import type { Stages } from "@/lib/domain/daily/history";
 import { groupBy } from "@/lib/lists";
@@ -20,6 +20,7 @@ import type { Day } from "@/lib/time/days";
 import type { Moment } from "@/lib/time/zones";
 import { explainAdvice } from "./explainAdvice";
 import { loadCurrentDay, loadHistory } from "@/lib/data/days/loadHistory";
+import { describeValue } from "@/lib/data/days/words";
 import { howToGet, PART_NAME } from "./words";
 
 function describeStages({ measured }: Part, stages: Stages | undefined): string {
@@ -35,7 +36,7 @@ function describePart(name: RecoveryMetric, { measured, against }: Part, latest:
     const window = against.windowDays === USUAL_WINDOW ? "" : ` over ${against.windowDays} days`;
     return `${value}${held} · your usual${window} is ${formatBare(name, against.median)}`;
   }
-  return isPartNight(name, measured) ? `Only ${value} recorded${held}` : value + held;
+  return describeValue(name, measured) + held;
 }
 
 /** How a part's value becomes its points. */

@@ -1,4 +1,4 @@
-import { useCallback, useEffect, useEffectEvent } from "react";
+import { useEffect, useEffectEvent } from "react";
 import { useAccount } from "@/lib/data/useAccount";
 import { useAction } from "@/lib/data/useAction";
 import { useQuery } from "@/lib/data/useQuery";
@@ -9,7 +9,7 @@ import { declineReminder, endReminder, scheduleReminder, startReminder } from ".
 
 export function useReminder() {
   const { uid } = useAccount();
-  const query = useQuery(useCallback((tx, moment) => loadReminder(tx, moment, uid), [uid]));
+  const query = useQuery(loadReminder, uid);
   // The choice is not in the database, so no commit loads it again.
   const change = useAction(
     (save: () => Promise<void>) => save().finally(query.retry),

@@ -18,8 +18,6 @@ export interface Handler<Kind extends RecordKind> {
   save(tx: Tx, records: RecordOf<Kind>[], unsentAfter: number): Promise<void>;
 }
 
-export const IN_LIST = "in (select value from json_each(?))";
-
 export const numbered = (changeNos: string) =>
   fragment`changeNo in (select value from json_each(${changeNos}))`;
 

@@ -3,6 +3,7 @@ import { PROFILE_FIELDS } from "@/lib/contracts/profile";
 import { fieldChangedAt, profileRecordOf, type RecordKind } from "@/lib/contracts/syncRecord";
 import { recordOf } from "@/lib/lists";
 import { isoDate } from "@/lib/time/days";
+import { IN_LIST } from "../connection";
 import type { Tx } from "../database";
 import { eraseCategory } from "../eraseCategory";
 import { findProfile, readFieldTimes, writeProfile } from "../profile";
@@ -10,7 +11,7 @@ import { readPullState } from "../pullState";
 import { categoryDeletions, profiles } from "../schema/account";
 import { weighIns } from "../schema/body";
 import { dayChoices } from "../schema/choices";
-import { idsOf, IN_LIST, insertPulled, numbered, type Handler } from "./handler";
+import { idsOf, insertPulled, numbered, type Handler } from "./handler";
 import { sample, sampleDeletion } from "./samples";
 
 const undated = (table: string, where = "1") => ({

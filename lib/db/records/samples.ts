@@ -3,12 +3,12 @@ import type { RecordOf } from "@/lib/contracts/syncRecord";
 import { DAY_MS, isoDate } from "@/lib/time/days";
 import type { Span } from "@/lib/time/spans";
 import { nextChange } from "../changes";
-import type { SqlValue } from "../connection";
+import { IN_LIST, type SqlValue } from "../connection";
 import type { Tx } from "../database";
 import { recomputeDays } from "../recomputeDays";
 import { isRetiredSample } from "../retiredSamples";
 import { sampleTombstones } from "../schema/samples";
-import { idsOf, IN_LIST, insertPulled, numbered, type Handler } from "./handler";
+import { idsOf, insertPulled, numbered, type Handler } from "./handler";
 
 type Sample = RecordOf<"sample">;
 

@@ -4,6 +4,7 @@ import type { Metric } from "@/lib/contracts/health";
 import { ADULT_AGE } from "@/lib/contracts/profile";
 import type { Standing } from "@/lib/domain/baseline/standing";
 import type { Pattern } from "@/lib/domain/trends/patterns";
+import { listOf } from "@/lib/lists";
 import { amount } from "./facts";
 import {
   distanceOf,
@@ -14,7 +15,7 @@ import {
   type HeartMetric,
   type Morning,
 } from "./morning";
-import { listOf, say, type Runs } from "./runs";
+import { say, type Runs } from "./runs";
 
 /** What a study found in a group, or the user's own nights. It never names the cause of a morning. */
 export interface Reason {

@@ -56,6 +56,3 @@ const capital = ([first, ...rest]: Runs): Runs => [
 /** Sentences one after another, each with its capital. */
 export const paragraph = (...sentences: (Runs | false)[]): Runs =>
   sentences.flatMap((one) => (one ? [" ", ...capital(one)] : [])).slice(1);
-
-export const listOf = (names: readonly string[]) =>
-  names.join(", ").replace(/, ([^,]+)$/, " and $1");

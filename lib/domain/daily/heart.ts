@@ -1,5 +1,5 @@
-import { groupBy, largest, sumOf } from "@/lib/lists";
-import { median } from "@/lib/statistics";
+import { groupBy, largest } from "@/lib/lists";
+import { mean, median } from "@/lib/statistics";
 import { DAY_MS, HOUR_MS, MINUTE_MS } from "@/lib/time/days";
 import type { Span } from "@/lib/time/spans";
 import { dayAt, wallClock } from "@/lib/time/zones";
@@ -33,7 +33,7 @@ function meanHrv(readings: readonly Reading[]): number | null {
     value <= middle * WILD_FACTOR && value * WILD_FACTOR >= middle;
   // Of two readings, there is no telling which is the wild one.
   const kept = readings.length < 3 ? readings : readings.filter(isTame);
-  return kept.length === 0 ? null : sumOf(kept, valueOf) / kept.length;
+  return kept.length === 0 ? null : mean(kept.map(valueOf));
 }
 
 const startingIn = (readings: readonly Reading[], span: Span, margin = 0) =>

@@ -1,3 +1,4 @@
+import { mean } from "@/lib/statistics";
 import { meanOf, type Border, type Surface } from "./borders";
 import { cornersOf, overrun, promiseOf, type Outline, type Side } from "./outlines";
 import { project, sheetBehind, squareTo } from "./perspective";
@@ -22,9 +23,6 @@ const ROUND_ABOUT = [-BEYOND, 1 + BEYOND].flatMap((out) =>
 );
 
 type Paper = Record<"blank" | "warm" | "green", number>;
-
-export const mean = (values: number[]) =>
-  values.reduce((sum, value) => sum + value) / values.length;
 
 /** The pixels at some points of the unit square, once that is laid on the corners. */
 function pixelsAt(points: Point[], corners: Quad, scene: Scene): number[] {

@@ -1,9 +1,10 @@
+import { mean } from "@/lib/statistics";
 import { offsetFrom, pointOn, turnBetween } from "./line";
 import { cornersOf, type Outline, type Side } from "./outlines";
 import { areaOf, type Point } from "./quad";
 import { quantile } from "./raster";
 import { contrastBetween, indexAt, LEVEL, type Scene } from "./scene";
-import { contrastOn, edgeOn, mean, overrunOn } from "./traits";
+import { contrastOn, edgeOn, overrunOn } from "./traits";
 
 /** In pixels: between samples, and from a side to where the surfaces beside it are read. */
 const PITCH = 2;

@@ -1,7 +1,8 @@
 import { TARGET_FIGURES } from "@/lib/classifications/references";
 import type { History } from "@/lib/domain/daily/history";
 import { round } from "@/lib/format/numbers";
-import { largest, sumOf } from "@/lib/lists";
+import { largest } from "@/lib/lists";
+import { mean } from "@/lib/statistics";
 import { calendar, type Day } from "@/lib/time/days";
 import { activityOn, type DayActivity, type PlannedDay } from "./activity";
 
@@ -101,7 +102,7 @@ export function weekOf(first: Day, today: Day, history: History): Week {
   return {
     today,
     days,
-    stepsADay: steps.length > 0 ? sumOf(steps, Number) / steps.length : null,
+    stepsADay: steps.length > 0 ? mean(steps) : null,
     aerobic: countsAerobic
       ? {
           ...aerobic,

@@ -7,7 +7,7 @@ import { describeGap } from "@/lib/data/days/words";
 import { DAYS_FOR_BASELINE, type WindowDays } from "@/lib/domain/baseline/baseline";
 import { originName } from "@/lib/format/body";
 import { describeDate } from "@/lib/format/dates";
-import { countOf, formatNumber, round } from "@/lib/format/numbers";
+import { countOf, formatNumber, round, roundInwards } from "@/lib/format/numbers";
 import { formatWeight, WEIGHT_UNIT, weightIn } from "@/lib/format/units";
 import type { Day } from "@/lib/time/days";
 import { cursorOn } from "@/lib/ui/charts/cursor";
@@ -52,9 +52,7 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
   const note = usual
     ? describeGap(weight - round(shown(usual.median), 1), amount, windowDays)
     : `Building baseline: ${countOf(DAYS_FOR_BASELINE - n, "more day")} needed`;
-  // Rounded inwards, so that no weight outside the band reads as inside it.
-  const end = (kg: number, inwards: (tenths: number) => number) =>
-    formatNumber(inwards(round(10 * shown(kg), 6)) / 10, 1);
+  const band = usual && roundInwards(shown(usual.low), shown(usual.high), 1);
   return (
     <>
       <TrendChart
@@ -68,10 +66,7 @@ function Weights({ trend, units, onWindow, onOpenDay }: Props) {
           unit: `${WEIGHT_UNIT[units]} ${describeDate(cursor.on.day, today)}`,
           note: `${note} · ${originName(cursor.on.origin!, storeName)}`,
         }}
-        range={
-          usual &&
-          `${end(usual.low, Math.ceil)} to ${end(usual.high, Math.floor)} ${WEIGHT_UNIT[units]}`
-        }
+        range={band && `${formatNumber(band[0], 1)} to ${amount(band[1])}`}
         onOpenDay={onOpenDay}
       />
       <MarkList {...trend} onPick={setPicked} />

@@ -1,9 +1,10 @@
 import { RECOVERY_METRICS } from "@/lib/domain/readiness/score";
+import { listOf } from "@/lib/lists";
 import { TRAITS } from "@/lib/metricTraits";
 import { isFresh, isLopsided, isOutside } from "../morning";
 import { phrasesFor } from "../phrases";
 import { aboutValue } from "../reasons";
-import { listOf, paragraph, say } from "../runs";
+import { paragraph, say } from "../runs";
 import { finding } from "./finding";
 
 /** The night's other measures are in range. With nothing else found, that is a quiet morning. */
